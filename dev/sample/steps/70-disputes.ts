@@ -1,7 +1,6 @@
 import type { Audit } from "@/lib/domain/audits/schemas";
 import { DAY_MS, HOUR_MS } from "@/lib/domain/calendar";
-import { losesPoints } from "@/lib/domain/disputes/rules";
-import type { Dispute } from "@/lib/domain/disputes/schemas";
+import { losesPoints, type Outcome } from "@/lib/domain/disputes/rules";
 import { FULL_MARK } from "@/lib/domain/score";
 import { addUser } from "@/server/accounts/add-user";
 import { changeProfile } from "@/server/accounts/profile";
@@ -22,8 +21,10 @@ import {
 import { emailOf } from "../people";
 import type { SampleStep, SampleWorld } from "../step";
 
+type Fate = Outcome | "open";
+
 /** What became of each agent's disputes, newest first. */
-const FATES: Record<string, Dispute["status"][]> = {
+const FATES: Record<string, Fate[]> = {
     "Lucía Montaner": ["open", "amended", "upheld"],
     "Rubén Castaño": ["open", "upheld", "upheld", "amended"],
     "Noelia Brañas": ["open", "voided"],
@@ -67,7 +68,7 @@ async function dispute(
     { ctx, logins }: SampleWorld,
     actor: User,
     audit: Audit,
-    fate: Dispute["status"],
+    fate: Fate,
 ): Promise<void> {
     const raisedAt = Date.parse(audit.created_at) + 3 * HOUR_MS;
     const { metric_id, name } = shortfallOf(audit)!;

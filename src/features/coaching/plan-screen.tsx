@@ -15,6 +15,7 @@ import type { Plan } from "@/lib/domain/coaching/schemas";
 import { usePlan } from "@/lib/services/coaching/hooks";
 
 import { ActionItems } from "./action-items";
+import { PlanGoal } from "./plan-goal";
 import { PlanMenu } from "./plan-menu";
 import { PlanProgress } from "./plan-progress";
 import { PlanStatus } from "./plan-status";
@@ -26,7 +27,9 @@ function Goal({ plan }: { plan: Plan }): ReactNode {
             title="Goal"
             actions={<PlanStatus plan={plan} />}
             bodyClassName="space-y-4">
-            <p className="text-base">{plan.goal}</p>
+            <p className="text-base">
+                <PlanGoal plan={plan} />
+            </p>
             {plan.notes && (
                 <p className="whitespace-pre-wrap text-ink-soft">
                     {plan.notes}

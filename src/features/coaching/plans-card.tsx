@@ -17,6 +17,7 @@ import type { PlanSummary } from "@/lib/domain/coaching/schemas";
 import { planPath } from "@/lib/domain/feedback/paths";
 import { usePlans } from "@/lib/services/coaching/hooks";
 
+import { PlanGoal } from "./plan-goal";
 import { PlanStatus } from "./plan-status";
 
 const VIEWS = [
@@ -44,7 +45,9 @@ function PlanTile({ plan }: { plan: PlanSummary }): ReactNode {
                 <PlanStatus plan={plan} />
             </div>
             <div className="grow space-y-1">
-                <p className="line-clamp-2 text-ink-soft">{plan.goal}</p>
+                <p className="line-clamp-2 text-ink-soft">
+                    <PlanGoal plan={plan} />
+                </p>
                 <p className="truncate text-xs text-ink-muted">
                     {plan.metrics.map(({ name }) => name).join(", ")} · with{" "}
                     {plan.coach_name}

@@ -11,6 +11,7 @@ import { QueryState } from "@/core/components/ui/query-state";
 import { SidePanel } from "@/core/components/ui/side-panel";
 import { AuditAnswers } from "@/features/feedback/audit-answers";
 import { AuditHeading } from "@/features/feedback/audit-heading";
+import { CorrectionNote } from "@/features/feedback/correction-note";
 import { isDecidable } from "@/lib/domain/disputes/rules";
 import type { QueuedDispute } from "@/lib/domain/disputes/schemas";
 import { useDispute } from "@/lib/services/disputes/hooks";
@@ -38,6 +39,7 @@ function DisputeCase({ dispute }: { dispute: QueuedDispute }): ReactNode {
                     </div>
                     <div className="relative min-w-0 space-y-4 pb-4 lg:-mr-6 lg:-ml-1 lg:overflow-y-auto lg:pr-6 lg:pl-1">
                         <AuditHeading feedback={feedback} />
+                        <CorrectionNote feedback={feedback} />
                         <DisputeThread dispute={dispute} />
                         <AuditAnswers
                             feedback={feedback}

@@ -6,7 +6,7 @@ import type { Dispute } from "@/lib/domain/disputes/schemas";
 
 export const WHOLE_AUDIT = "Whole audit";
 
-/** Each names the audit, because "dispute upheld" would mean the opposite. */
+/** A decision names the audit, because "dispute upheld" would mean the opposite. */
 export const STATUS_LOOKS: Record<
     Dispute["status"],
     { label: string; tone: Tone }
@@ -15,6 +15,7 @@ export const STATUS_LOOKS: Record<
     upheld: { label: "Audit upheld", tone: "neutral" },
     amended: { label: "Audit amended", tone: "green" },
     voided: { label: "Audit voided", tone: "blue" },
+    withdrawn: { label: "Withdrawn", tone: "neutral" },
 };
 
 export function DisputeStatus({ status }: Pick<Dispute, "status">): ReactNode {

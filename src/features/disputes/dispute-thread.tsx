@@ -1,43 +1,9 @@
-"use client";
-
 import type { ReactNode } from "react";
 
-import { Avatar } from "@/core/components/ui/avatar";
-import { useDates } from "@/core/hooks/use-dates";
+import { Remark, scoreChange } from "@/features/feedback/remark";
 import type { Dispute } from "@/lib/domain/disputes/schemas";
 
 import { DisputeStatus, WHOLE_AUDIT } from "./dispute-status";
-
-function Remark({
-    author,
-    at,
-    text,
-}: {
-    author: string;
-    at: string;
-    text: string | null;
-}): ReactNode {
-    const { format } = useDates();
-    return (
-        <div className="flex gap-3">
-            <Avatar name={author} />
-            <div className="min-w-0">
-                <p className="text-xs text-ink-muted">
-                    <span className="font-semibold text-ink-soft">
-                        {author}
-                    </span>{" "}
-                    · {format(at, "d MMM yyyy, HH:mm")}
-                </p>
-                <p
-                    className={
-                        text ? "whitespace-pre-wrap" : "text-ink-muted italic"
-                    }>
-                    {text ?? "Erased with the conversation."}
-                </p>
-            </div>
-        </div>
-    );
-}
 
 /** The agent's reason, and the reply once there is one. */
 export function DisputeThread({
@@ -69,13 +35,9 @@ export function DisputeThread({
                     text={dispute.reply}
                 />
             )}
-            {status !== "open" && (
+            {status !== "open" && status !== "withdrawn" && (
                 <p className="border-t pt-3 text-ink-soft">
-                    {score_after === null
-                        ? "The audit no longer counts in any figure."
-                        : score_after === score_before
-                          ? `The score stayed at ${score_after}%.`
-                          : `The score went from ${score_before}% to ${score_after}%.`}
+                    {scoreChange(score_before, score_after)}
                 </p>
             )}
             {children}

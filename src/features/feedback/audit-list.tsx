@@ -14,6 +14,7 @@ import { useOpenAudit } from "./use-open-audit";
 const STATES: Record<ReceivedAudit["state"], { children: string; tone: Tone }> =
     {
         new: { children: "Unread", tone: "apricot" },
+        amended: { children: "Amended", tone: "apricot" },
         disputed: { children: "Disputed", tone: "yellow" },
         decided: { children: "Dispute decided", tone: "apricot" },
         acknowledged: { children: "Acknowledged", tone: "neutral" },

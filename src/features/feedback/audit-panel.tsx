@@ -6,11 +6,12 @@ import { ArrowRight } from "lucide-react";
 import { Button } from "@/core/components/ui/button";
 import { QueryState } from "@/core/components/ui/query-state";
 import { SidePanel } from "@/core/components/ui/side-panel";
-import { DisputeThread } from "@/features/disputes/dispute-thread";
+import { DisputeThreads } from "@/features/disputes/dispute-threads";
 import { useFeedback } from "@/lib/services/feedback/hooks";
 
 import { AuditAnswers } from "./audit-answers";
 import { AuditHeading } from "./audit-heading";
+import { CorrectionNote } from "./correction-note";
 import { FeedbackActions } from "./feedback-actions";
 import { useOpenAudit } from "./use-open-audit";
 
@@ -46,9 +47,8 @@ export function AuditPanel({
                 {(feedback) => (
                     <div className="space-y-4">
                         <AuditHeading feedback={feedback} />
-                        {feedback.disputes.map((dispute) => (
-                            <DisputeThread key={dispute.id} dispute={dispute} />
-                        ))}
+                        <CorrectionNote feedback={feedback} />
+                        <DisputeThreads feedback={feedback} />
                         <AuditAnswers feedback={feedback} metricId={null} />
                     </div>
                 )}

@@ -27,7 +27,8 @@ const WHEN_EMPTY = {
     },
     unread: {
         title: "You are up to date",
-        description: "New audits and replies to your disputes appear here.",
+        description:
+            "New or amended audits and replies to your disputes appear here.",
     },
     disputed: {
         title: "You have disputed no audit",

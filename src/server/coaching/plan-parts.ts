@@ -1,6 +1,6 @@
 import type { NewPlan, Plan } from "@/lib/domain/coaching/schemas";
 
-import { blindAudits } from "../people/scope";
+import { notBlindTo } from "../people/scope";
 import type { Context } from "../platform/context";
 import type { Database } from "../platform/database";
 import { Refusal } from "../platform/refusal";
@@ -25,21 +25,21 @@ function writeMetrics(db: Database, plan: Owner, ids: number[]): void {
 }
 
 /** The agent reads the plan, so a colleague's audit cannot serve as an example. */
-function writeExamples(ctx: Context, plan: Owner, chosen: number[]): void {
+function writeExamples(ctx: Context, plan: Owner, ids: number[]): void {
     const { db } = ctx;
-    // An example that calibration hides from the editor was not theirs to remove.
-    const unseen = db.column<number>(
-        sql`SELECT audit_id FROM plan_examples WHERE plan_id = ${plan.id} AND audit_id IN ${anyOf(blindAudits(ctx))}`,
+    // An example that calibration hides from the editor was not theirs to drop.
+    db.run(
+        sql`UPDATE plan_examples SET is_dropped = 1 WHERE plan_id = ${plan.id} AND ${notBlindTo(ctx, "audit_id")}`,
     );
-    const ids = [...chosen, ...unseen];
-    db.run(sql`DELETE FROM plan_examples WHERE plan_id = ${plan.id}`);
     const found = db.run(sql`
-        INSERT INTO plan_examples SELECT ${plan.id}, id FROM audits NOT INDEXED
-        WHERE id IN ${anyOf(ids)} AND kind = 'official' AND agent_id = ${plan.agent_id}`);
+        INSERT INTO plan_examples (plan_id, audit_id)
+        SELECT ${plan.id}, a.id FROM audits a NOT INDEXED CROSS JOIN conversations c ON c.key = a.conversation_key
+        WHERE a.id IN ${anyOf(ids)} AND a.kind = 'official' AND a.agent_id = ${plan.agent_id} AND +c.erased_at IS NULL
+        ON CONFLICT DO UPDATE SET is_dropped = 0`);
     if (found < new Set(ids).size)
         throw invalidField(
             "example_audit_ids",
-            "Choose among this agent's own audits",
+            "Choose among this agent's own audits, of conversations that are not erased",
         );
 }
 

@@ -110,7 +110,7 @@ export function getPlan(ctx: UserContext, id: number): Plan {
         )!,
         examples: receivedAudits(
             isOwn ? asAgent(ctx) : ctx,
-            sql`SELECT audit_id FROM plan_examples WHERE plan_id = ${id}`,
+            sql`SELECT audit_id FROM plan_examples WHERE plan_id = ${id} AND NOT is_dropped`,
         ),
         can_edit: !isOwn && can(ctx.actor.role, "coaching:manage"),
     };

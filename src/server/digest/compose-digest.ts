@@ -7,16 +7,25 @@ import type { News } from "./news";
 
 const MAX_LINKS_PER_KIND = 20;
 
+function linksTo(audits: News["audits"]): string[][] {
+    return audits.map((audit) => [
+        `Conversation #${audit.conversation_id}`,
+        ownAuditPath(audit.audit_id),
+    ]);
+}
+
 /** Ids and links only: scores, comments and the customer's words stay behind the sign-in. */
 export function composeDigest(user: User, news: News, appUrl: string): Mail {
     const kinds = [
         {
             name: "New audits",
-            links: news.audits.map((audit) => [
-                `Conversation #${audit.conversation_id}`,
-                ownAuditPath(audit.audit_id),
-            ]),
+            links: linksTo(news.audits),
             advice: `You can dispute an audit for ${DISPUTE_WINDOW_DAYS} days after it was submitted.`,
+        },
+        {
+            name: "Amended audits",
+            links: linksTo(news.amendments),
+            advice: `An amendment gives you another ${DISPUTE_WINDOW_DAYS} days to dispute the audit.`,
         },
         {
             name: "Decided disputes",

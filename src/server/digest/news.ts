@@ -2,16 +2,22 @@ import { DAY_MS, type Day } from "@/lib/domain/calendar";
 import type { Outcome } from "@/lib/domain/disputes/rules";
 
 import { findActiveUsers } from "../auth/active-users";
-import { FEEDBACK_STATE } from "../feedback/received-audits";
+import { amendedAudits, FEEDBACK_STATE } from "../feedback/received-audits";
 import type { Context, User } from "../platform/context";
 import { allOf, join, sql, type Sql } from "../platform/sql";
 
 /** Bounds a first digest, and the one after a long pause. */
 const NEWS_LIFE_MS = 7 * DAY_MS;
 
+interface NamedAudit {
+    audit_id: number;
+    conversation_id: string;
+}
+
 export interface News {
-    audits: { audit_id: number; conversation_id: string }[];
-    decisions: { audit_id: number; conversation_id: string; status: Outcome }[];
+    audits: NamedAudit[];
+    amendments: NamedAudit[];
+    decisions: (NamedAudit & { status: Outcome })[];
     plans: { id: number; due_on: Day }[];
 }
 
@@ -24,9 +30,14 @@ function newsQueries(until: number): Record<keyof News, Sql> {
             FROM audits a INDEXED BY official_audits_by_submission JOIN conversations c ON c.key = a.conversation_key
             WHERE a.kind = 'official' AND a.agent_id = u.person_id AND a.created_at ${untold} AND ${FEEDBACK_STATE} = 'new'
             ORDER BY a.created_at`,
+        amendments: sql`
+            SELECT json_object('audit_id', a.id, 'conversation_id', c.id) AS item
+            FROM audits a NOT INDEXED JOIN conversations c ON c.key = a.conversation_key
+            WHERE a.id IN (${amendedAudits(sql`u.person_id`, untold)}) AND ${FEEDBACK_STATE} = 'amended'
+            ORDER BY a.id`,
         decisions: sql`
             SELECT json_object('audit_id', a.id, 'conversation_id', c.id, 'status', d.status) AS item
-            FROM disputes d JOIN audits a ON a.id = d.audit_id JOIN conversations c ON c.key = a.conversation_key
+            FROM standing_disputes d JOIN audits a ON a.id = d.audit_id JOIN conversations c ON c.key = a.conversation_key
             WHERE d.raised_by = u.id AND d.decided_at ${untold} ORDER BY d.decided_at`,
         plans: sql`
             SELECT json_object('id', p.id, 'due_on', p.due_on) AS item
@@ -58,9 +69,10 @@ export function newsFor({ db }: Context, userId: number, until: number): News {
         );
         return JSON.parse(list ?? "[]") as Item[];
     }
-    const { audits, decisions, plans } = newsQueries(until);
+    const { audits, amendments, decisions, plans } = newsQueries(until);
     return {
         audits: items(audits),
+        amendments: items(amendments),
         decisions: items(decisions),
         plans: items(plans),
     };

@@ -12,6 +12,7 @@ import { findAudit } from "../audits/read-audit";
 import type { UserContext } from "../platform/context";
 import { Refusal } from "../platform/refusal";
 import { assignments, sql } from "../platform/sql";
+import { refuseClosed } from "./dispute-rows";
 import { getDispute } from "./read-disputes";
 
 function carryOut(
@@ -58,11 +59,7 @@ export function decideDispute(
         const dispute = getDispute(ctx, id);
         if (dispute.decision_barrier)
             throw new Refusal("forbidden", dispute.decision_barrier);
-        if (dispute.status !== "open")
-            throw new Refusal(
-                "conflict",
-                `This dispute is already closed: the audit was ${dispute.status}.`,
-            );
+        refuseClosed(dispute);
 
         const result = resultOf(
             dispute,

@@ -1,8 +1,10 @@
 import type { Dispute } from "@/lib/domain/disputes/schemas";
 
+import { inScope, notBlindTo } from "../people/scope";
+import type { Context } from "../platform/context";
 import type { Database } from "../platform/database";
+import { Refusal } from "../platform/refusal";
 import { isoTime, sql, type Sql } from "../platform/sql";
-import { inSlice, type Slice } from "../reports/slice";
 
 /** `rest` follows WHERE, over `d` (disputes) and `a` (audits), and brings its own scope. */
 export function selectDisputes(db: Database, rest: Sql): Dispute[] {
@@ -21,17 +23,20 @@ export function selectDisputes(db: Database, rest: Sql): Dispute[] {
         WHERE ${rest}`);
 }
 
-/** The disputes of a report's audits. They are read from audits, because the reports' facts drop a voided one. */
-export function disputesInSlice(slice: Slice): Sql {
-    return sql`
-        SELECT * FROM (
-            SELECT d.id, d.audit_id, d.metric_id, d.status, a.voided_at IS NULL AND a.is_scored AS audit_counts,
-                a.day, a.was_drawn, a.agent_id AS agent, coalesce(a.team, '') AS team, v.scorecard_id AS scorecard,
-                a.channel_label AS channel, coalesce(a.language, '') AS language, coalesce(c.csat, '') AS csat,
-                a.auditor_id AS auditor
-            FROM disputes d
-            CROSS JOIN audits a ON a.id = d.audit_id
-            LEFT JOIN scorecard_versions v ON v.id = a.version_id
-            LEFT JOIN conversations c ON c.key = a.conversation_key
-        ) WHERE ${inSlice(slice)}`;
+/** One that is neither the caller's own nor in their scope does not exist. */
+export function findDispute(ctx: Context, id: number): Dispute {
+    const [found] = selectDisputes(
+        ctx.db,
+        sql`d.id = ${id} AND (+a.agent_id = ${ctx.actor.personId} OR ${inScope(ctx, "+a.agent_id")}) AND ${notBlindTo(ctx, "a.id")}`,
+    );
+    if (!found) throw new Refusal("not_found", "That dispute does not exist.");
+    return found;
+}
+
+export function refuseClosed({ status }: Dispute): void {
+    if (status !== "open")
+        throw new Refusal(
+            "conflict",
+            `This dispute is already closed: ${status === "withdrawn" ? "it" : "the audit"} was ${status}.`,
+        );
 }

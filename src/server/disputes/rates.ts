@@ -6,22 +6,47 @@ import type { ReportFilters } from "@/lib/domain/reports/queries";
 import { rateRange, sumOf } from "@/lib/domain/statistics/range";
 
 import type { Context } from "../platform/context";
-import { sql } from "../platform/sql";
+import type { Database } from "../platform/database";
+import { raw, sql } from "../platform/sql";
 import { ANSWERS } from "../reports/metrics";
 import { namedMetrics, namer } from "../reports/names";
 import { AUDITS } from "../reports/quality";
-import { report } from "../reports/slice";
+import { inSlice, report, type Slice } from "../reports/slice";
 import { addUp } from "../reports/totals";
-import { disputesInSlice } from "./dispute-rows";
 
-interface Fact {
-    audit_id: number;
-    auditor: number;
-    metric_id: number | null;
-    status: string;
-    /** Whether the reports' totals hold the audit, and the disputed answer. */
-    audit_counts: number;
-    answer_counts: number;
+type Grouping = "auditor" | "metric_id";
+
+interface Counts extends Omit<RatedDisputes, "dispute_rate" | "overturn_rate"> {
+    id: number;
+}
+
+const UNDISPUTED = {
+    audits: 0,
+    disputed: 0,
+    open: 0,
+    decided: 0,
+    overturned: 0,
+};
+
+/** A dispute can take its audit or answer out of the reports' totals, so those are added back to the base. */
+function countBy(db: Database, slice: Slice, by: Grouping): Counts[] {
+    const isByMetric = by === "metric_id";
+    const disputed = db.all<Counts>(sql`
+        SELECT ${raw(by)} AS id, sum(uncounted) AS audits, count(*) AS disputed,
+            sum(open) AS open, sum(decided) AS decided, sum(overturned) AS overturned
+        FROM dispute_facts WHERE (metric_id > 0) = ${isByMetric} AND ${inSlice(slice)} GROUP BY id`);
+    const counts = new Map(disputed.map((row) => [row.id, row]));
+    for (const totals of addUp<never, Grouping>(
+        db,
+        isByMetric ? ANSWERS : AUDITS,
+        slice,
+        [by],
+    )) {
+        const id = Number(totals[by]);
+        const row = counts.get(id) ?? { ...UNDISPUTED, id };
+        counts.set(id, { ...row, audits: row.audits + totals.count });
+    }
+    return [...counts.values()];
 }
 
 function rateOf(hits: number, trials: number): RatedDisputes["dispute_rate"] {
@@ -30,31 +55,22 @@ function rateOf(hits: number, trials: number): RatedDisputes["dispute_rate"] {
         : null;
 }
 
-function auditsIn(facts: Fact[]): number {
-    return new Set(facts.map((fact) => fact.audit_id)).size;
+function rated(rows: Counts[]): RatedDisputes {
+    const total = (count: keyof Counts): number =>
+        sumOf(rows, (row) => row[count]);
+    return {
+        audits: total("audits"),
+        disputed: total("disputed"),
+        dispute_rate: rateOf(total("disputed"), total("audits")),
+        open: total("open"),
+        decided: total("decided"),
+        overturned: total("overturned"),
+        overturn_rate: rateOf(total("overturned"), total("decided")),
+    };
 }
 
-/** A dispute can take its audit or answer out of the totals, so those are added back to the base. */
-function rated(
-    facts: Fact[],
-    inTotals: number,
-    counts: "audit_counts" | "answer_counts" = "audit_counts",
-): RatedDisputes {
-    const audits = inTotals + auditsIn(facts.filter((fact) => !fact[counts]));
-    const disputed = auditsIn(facts);
-    const decided = facts.filter(({ status }) => status !== "open");
-    const overturned = decided.filter(
-        ({ status }) => status !== "upheld",
-    ).length;
-    return {
-        audits,
-        disputed,
-        dispute_rate: rateOf(disputed, audits),
-        open: facts.length - decided.length,
-        decided: decided.length,
-        overturned,
-        overturn_rate: rateOf(overturned, decided.length),
-    };
+function disputesIn(rows: Counts[]): number {
+    return sumOf(rows, ({ open, decided }) => open + decided);
 }
 
 function mostDisputedFirst(a: RatedDisputes, b: RatedDisputes): number {
@@ -67,63 +83,33 @@ export function readDisputeRates(
 ): DisputeRates {
     const { db } = ctx;
     return report(ctx, filters, (slice) => {
-        const facts = db.all<Fact>(sql`
-            SELECT audit_id, auditor, metric_id, status, audit_counts,
-                audit_counts AND EXISTS (
-                    SELECT 1 FROM audit_responses r WHERE r.audit_id = s.audit_id AND r.metric_id = s.metric_id AND r.value > 0
-                ) AS answer_counts
-            FROM (${disputesInSlice(slice)}) s`);
-        const audits = new Map(
-            addUp(db, AUDITS, slice, ["auditor"]).map((row) => [
-                Number(row.auditor),
-                row.count,
-            ]),
+        const byAuditor = countBy(db, slice, "auditor");
+        const nameOf = namer(
+            db,
+            "auditor",
+            byAuditor.map(({ id }) => id),
         );
-        const answers = new Map(
-            addUp(db, ANSWERS, slice, ["metric_id"]).map((row) => [
-                row.metric_id,
-                row.count,
-            ]),
-        );
-        const overall = rated(
-            facts,
-            sumOf([...audits.values()], (count) => count),
-        );
-
-        const auditorIds = [
-            ...new Set([
-                ...audits.keys(),
-                ...facts.map((fact) => fact.auditor),
-            ]),
-        ];
-        const nameOf = namer(db, "auditor", auditorIds);
-        const auditors = auditorIds.map((id) => ({
-            auditor_id: id,
-            name: nameOf(id).label,
-            ...rated(
-                facts.filter((fact) => fact.auditor === id),
-                audits.get(id) ?? 0,
-            ),
+        const auditors = byAuditor.map((row) => ({
+            auditor_id: row.id,
+            name: nameOf(row.id).label,
+            ...rated([row]),
         }));
 
-        const ofMetrics = facts.flatMap(({ metric_id }) =>
-            metric_id ? [{ metric_id }] : [],
+        const byMetric = countBy(db, slice, "metric_id").filter(
+            ({ disputed }) => disputed > 0,
         );
-        const metrics = namedMetrics(db, ofMetrics).map(
-            ({ metric_id, name, scorecard_name }) => ({
-                metric_id,
-                name,
-                scorecard_name,
-                ...rated(
-                    facts.filter((fact) => fact.metric_id === metric_id),
-                    answers.get(metric_id) ?? 0,
-                    "answer_counts",
-                ),
-            }),
-        );
+        const metrics = namedMetrics(
+            db,
+            byMetric.map(({ id }) => ({ metric_id: id })),
+        ).map(({ metric_id, name, scorecard_name }) => ({
+            metric_id,
+            name,
+            scorecard_name,
+            ...rated(byMetric.filter(({ id }) => id === metric_id)),
+        }));
         return {
-            overall,
-            of_whole_audits: facts.length - ofMetrics.length,
+            overall: rated(byAuditor),
+            of_whole_audits: disputesIn(byAuditor) - disputesIn(byMetric),
             metrics: metrics.sort(mostDisputedFirst),
             auditors: auditors.sort(mostDisputedFirst),
         };

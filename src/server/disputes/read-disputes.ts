@@ -8,11 +8,10 @@ import type { Page } from "@/lib/domain/schema-parts";
 import { inScope, notBlindTo } from "../people/scope";
 import type { UserContext } from "../platform/context";
 import { readCursor, toPage } from "../platform/paging";
-import { Refusal } from "../platform/refusal";
 import { allOf, join, sql } from "../platform/sql";
-import { report } from "../reports/slice";
+import { inSlice, report } from "../reports/slice";
 import { decisionBarriers } from "./deciders";
-import { disputesInSlice, selectDisputes } from "./dispute-rows";
+import { findDispute, selectDisputes } from "./dispute-rows";
 
 /** The queue runs oldest first, the history newest decision first. */
 const VIEWS = {
@@ -22,7 +21,7 @@ const VIEWS = {
         order: sql`d.raised_at, d.id`,
     },
     decided: {
-        holds: sql`d.decided_at IS NOT NULL`,
+        holds: sql`d.decided_at IS NOT NULL AND d.status <> 'withdrawn'`,
         after: sql`(d.decided_at, d.id) <`,
         order: sql`d.decided_at DESC, d.id DESC`,
     },
@@ -40,7 +39,7 @@ export function listDisputes(
             notBlindTo(ctx, "d.audit_id"),
             metric_id && sql`d.metric_id = ${metric_id}`,
             Object.keys(filters).length > 0 &&
-                sql`d.id IN (SELECT id FROM (${disputesInSlice(slice)}))`,
+                sql`d.audit_id IN (SELECT audit_id FROM dispute_facts WHERE ${inSlice(slice)})`,
         );
         const onPage = allOf(
             matches,
@@ -63,11 +62,7 @@ export function listDisputes(
 }
 
 export function getDispute(ctx: UserContext, id: number): QueuedDispute {
-    const [found] = selectDisputes(
-        ctx.db,
-        sql`d.id = ${id} AND ${inScope(ctx, "+a.agent_id")} AND ${notBlindTo(ctx, "a.id")}`,
-    );
-    if (!found) throw new Refusal("not_found", "That dispute does not exist.");
+    const found = findDispute(ctx, id);
     return { ...found, decision_barrier: decisionBarriers(ctx)(found) };
 }
 

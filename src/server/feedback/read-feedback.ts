@@ -10,6 +10,7 @@ import type { UserContext } from "../platform/context";
 import { Refusal } from "../platform/refusal";
 import { isoTime, sql } from "../platform/sql";
 import { asAgent } from "./as-agent";
+import { lastCorrection } from "./last-correction";
 
 /** Nothing, for a reader who may no longer open the conversation, as after a void. */
 function evidenceOf(
@@ -44,23 +45,25 @@ export function getFeedback(ctx: UserContext, auditId: number): Feedback {
 
     const audit = readAudit(db, auditId);
     const is_own = audit.agent_id === actor.personId;
-    const disputes = selectDisputes(
-        db,
-        sql`d.audit_id = ${auditId} ORDER BY d.id`,
-    );
+    const record = {
+        audit,
+        correction: lastCorrection(db, audit),
+        disputes: selectDisputes(
+            db,
+            sql`d.audit_id = ${auditId} ORDER BY d.id`,
+        ),
+    };
     const parts = is_own
         ? [null, ...audit.responses.map((response) => response.metric_id)]
         : [];
     return {
         ...found,
         ...evidenceOf(is_own ? asAgent(ctx) : ctx, audit),
-        audit,
+        ...record,
         is_own,
-        disputes,
-        dispute_until: new Date(disputeDeadline(audit)).toISOString(),
+        dispute_until: new Date(disputeDeadline(record)).toISOString(),
         disputable: parts.filter(
-            (metricId) =>
-                !disputeBarrier({ audit, disputes }, metricId, ctx.now()),
+            (metricId) => !disputeBarrier(record, metricId, ctx.now()),
         ),
     };
 }

@@ -18,33 +18,44 @@ import {
 } from "../platform/sql";
 import { asAgent } from "./as-agent";
 
-function hasDispute(condition: Sql = sql`1`): Sql {
-    return sql`EXISTS (SELECT 1 FROM disputes d INDEXED BY disputes_by_audit WHERE d.audit_id = a.id AND ${condition})`;
+function hasDispute(condition: Sql): Sql {
+    return sql`EXISTS (SELECT 1 FROM standing_disputes d WHERE d.audit_id = a.id AND ${condition})`;
 }
+
+const LAST_CORRECTED_AT = sql`coalesce((SELECT max(corrected_at) FROM audit_corrections WHERE audit_id = a.id), 0)`;
 
 /** Where a row `a` of audits stands with its agent. */
 export const FEEDBACK_STATE = sql`CASE
     WHEN a.voided_at IS NOT NULL THEN 'voided'
     WHEN ${hasDispute(sql`d.status = 'open'`)} THEN 'disputed'
     WHEN EXISTS (SELECT 1 FROM acknowledgements WHERE audit_id = a.id) THEN 'acknowledged'
-    WHEN ${hasDispute()} THEN 'decided'
+    WHEN ${hasDispute(sql`+d.decided_at >= ${LAST_CORRECTED_AT}`)} THEN 'decided'
+    WHEN a.revision > 1 THEN 'amended'
     ELSE 'new' END`;
+
+/** The ids of an agent's audits that were amended at a time of which `when` holds. */
+export function amendedAudits(agent: Sql, when: Sql): Sql {
+    return sql`
+        SELECT a.id FROM audits a INDEXED BY amended_audits_by_agent
+        WHERE a.agent_id = ${agent} AND a.revision > 1 AND ${LAST_CORRECTED_AT} ${when}`;
+}
 
 function ownAudits(ctx: UserContext, show: ReceivedQuery["show"]): Sql {
     const { id, personId } = ctx.actor;
     const isOwn = sql`a.kind = 'official' AND a.agent_id = ${personId}`;
-    const disputed = sql`SELECT audit_id FROM disputes WHERE raised_by = ${id}`;
+    const disputed = sql`SELECT audit_id FROM standing_disputes WHERE raised_by = ${id}`;
     if (show === "all")
         return sql`audits a INDEXED BY official_audits_by_submission WHERE ${isOwn}`;
     if (show === "disputed")
         return sql`audits a NOT INDEXED WHERE a.id IN (${disputed}) AND ${isOwn}`;
 
     // An audit too old to dispute stops asking for attention, unless its decision is recent.
-    const recently = ctx.now() - DISPUTE_WINDOW_MS;
+    const isRecent = sql`>= ${ctx.now() - DISPUTE_WINDOW_MS}`;
     return sql`
-        audits a NOT INDEXED WHERE ${isOwn} AND ${FEEDBACK_STATE} IN ('new', 'decided') AND a.id IN (
-            SELECT a.id FROM audits a INDEXED BY official_audits_by_submission WHERE ${isOwn} AND a.created_at >= ${recently}
-            UNION ALL ${disputed} AND decided_at >= ${recently})`;
+        audits a NOT INDEXED WHERE ${isOwn} AND ${FEEDBACK_STATE} IN ('new', 'amended', 'decided') AND a.id IN (
+            SELECT a.id FROM audits a INDEXED BY official_audits_by_submission WHERE ${isOwn} AND a.created_at ${isRecent}
+            UNION ALL ${amendedAudits(sql`${personId}`, isRecent)}
+            UNION ALL ${disputed} AND decided_at ${isRecent})`;
 }
 
 export function countOwnAudits(

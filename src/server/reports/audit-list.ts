@@ -40,7 +40,8 @@ export function describeAudits(db: Database, ids: number[]): ReportedAudit[] {
     return db
         .all<Stored<ReportedAudit>>(
             sql`
-            SELECT f.audit_id, c.id AS conversation_id, c.subject, f.day, p.name AS agent_name, a.team,
+            SELECT f.audit_id, c.id AS conversation_id, c.subject, c.erased_at IS NOT NULL AS is_erased,
+                f.day, p.name AS agent_name, a.team,
                 u.name AS auditor_name, v.name AS scorecard_name, f.score, f.target, f.critical_failed, f.was_drawn, f.ai_score
             FROM json_each(${JSON.stringify(ids)}) wanted
             CROSS JOIN audit_facts f ON f.audit_id = wanted.value
@@ -53,6 +54,7 @@ export function describeAudits(db: Database, ids: number[]): ReportedAudit[] {
         )
         .map((row) => ({
             ...row,
+            is_erased: row.is_erased === 1,
             critical_failed: row.critical_failed === 1,
             was_drawn: row.was_drawn === 1,
         }));

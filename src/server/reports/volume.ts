@@ -5,7 +5,7 @@ import type { Context } from "../platform/context";
 import { allOf, anyOf, sql, type Sql } from "../platform/sql";
 import type { Member, Slice } from "./slice";
 
-export interface Volume {
+interface Volume {
     byAgent: Map<Member, number>;
     total: number;
 }

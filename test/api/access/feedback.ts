@@ -18,6 +18,7 @@ export const rules: AccessRules = {
     "GET /disputes": AUDITORS_AND_LEADS,
     "GET /disputes/[id]": AUDITORS_AND_LEADS,
     "POST /disputes/[id]/decision": AUDITORS,
+    "PUT /disputes/[id]/withdrawal": EVERYONE,
     "GET /reports/disputes": AUDITORS_AND_LEADS,
     "GET /exports/dispute-rates.csv": AUDITORS_AND_LEADS,
     "GET /coaching/needs": COACHES,

@@ -1,4 +1,4 @@
-import { afterEach, beforeEach, expect, test } from "vitest";
+import { expect, test } from "vitest";
 
 import { DAY_MS } from "@/lib/domain/calendar";
 import { readNeeds } from "@/server/coaching/needs";
@@ -11,18 +11,16 @@ import {
     updatePlan,
 } from "@/server/coaching/save-plan";
 import { sql } from "@/server/platform/sql";
+import { eraseContent } from "@/server/privacy/erase-content";
 
-import { Floor } from "../../support/floor";
-import { World } from "../../support/world";
+import {
+    floor,
+    floorPerTest,
+    refused,
+    world,
+} from "../../support/floor-per-test";
 
-let world: World;
-let floor: Floor;
-beforeEach(async () => {
-    world = await World.create();
-    world.clock = Date.parse("2026-12-20T12:00:00Z");
-    floor = await Floor.create(world);
-});
-afterEach(() => world.close());
+floorPerTest();
 
 const planFor = (agent, fields = {}, coach = world.users.lead) =>
     createPlan(world.as(coach), {
@@ -33,8 +31,6 @@ const planFor = (agent, fields = {}, coach = world.users.lead) =>
         ...fields,
     });
 const needs = (who, team?) => readNeeds(world.as(who), { page: 1, team }).items;
-const refused = (attempt: Promise<unknown>, code: string) =>
-    expect(attempt).rejects.toMatchObject({ code });
 
 test("help is called for by a settled shortfall, a real drop or a recent critical failure, never by noise", async () => {
     const [low, fallen, unlucky, mended] = await Promise.all(
@@ -237,4 +233,44 @@ test("an auditor who is coached reads their own plan, and no other", async () =>
         { id: own.id },
     ]);
     expect(() => getPlan(ctx, other.id)).toThrow("does not exist");
+});
+
+test("erasing an example, even a dropped one, takes the plan's text for good and leaves other plans alone", async () => {
+    const { agent } = world.users;
+    const lead = world.as("lead");
+    const [erased, kept] = [
+        await floor.audit(agent, [1]),
+        await floor.audit(agent, [2]),
+    ];
+    const text = { notes: "She was upset", actions: [{ text: "Call her" }] };
+    const { id } = await planFor(agent, {
+        ...text,
+        example_audit_ids: [erased.id, kept.id],
+    });
+    const other = await planFor(agent, {
+        ...text,
+        example_audit_ids: [kept.id],
+    });
+    const { revision, examples } = await updatePlan(lead, id, {
+        example_audit_ids: [kept.id],
+    });
+    expect(examples).toMatchObject([{ id: kept.id }]);
+
+    await eraseContent(world.ctx, erased.conversation_id);
+    expect(getPlan(lead, id)).toMatchObject({
+        goal: null,
+        notes: null,
+        actions: [],
+        metrics: [{ name: "Empathy" }],
+        examples,
+    });
+    expect(getPlan(lead, other.id)).toEqual(other);
+    await refused(updatePlan(lead, id, { ...text, revision }), "conflict");
+    await refused(
+        updatePlan(lead, id, { example_audit_ids: [erased.id] }),
+        "invalid",
+    );
+    expect(await updatePlan(lead, id, { is_completed: true })).toMatchObject({
+        status: "completed",
+    });
 });

@@ -1,38 +1,28 @@
-import {
-    afterAll,
-    afterEach,
-    beforeAll,
-    beforeEach,
-    expect,
-    test,
-} from "vitest";
+import { afterAll, beforeAll, beforeEach, expect, test } from "vitest";
 
 import { DAY_MS, HOUR_MS, MINUTE_MS } from "@/lib/domain/calendar";
+import { submitAmendment } from "@/server/audits/corrections";
 import { createPlan } from "@/server/coaching/save-plan";
 import { sendDigests } from "@/server/digest/send-digests";
 import { decideDispute } from "@/server/disputes/decide-dispute";
 import { raiseDispute } from "@/server/disputes/raise-dispute";
+import { withdrawDispute } from "@/server/disputes/withdraw-dispute";
 import { acknowledgeAudit } from "@/server/feedback/acknowledge-audit";
 import { sql } from "@/server/platform/sql";
 
-import { Floor } from "../../support/floor";
+import { floor, floorPerTest, world } from "../../support/floor-per-test";
 import { startMailbox, type Mailbox } from "../../support/mailbox";
-import { World } from "../../support/world";
+
+floorPerTest("Europe/Madrid");
 
 let mailbox: Mailbox;
-let world: World;
-let floor: Floor;
 beforeAll(async () => {
     mailbox = await startMailbox();
 });
 afterAll(() => mailbox.stop());
-beforeEach(async () => {
-    world = await World.create("Europe/Madrid");
-    world.clock = Date.parse("2026-12-20T12:00:00Z");
-    floor = await Floor.create(world);
+beforeEach(() => {
     mailbox.refusing = false;
 });
-afterEach(() => world.close());
 
 const send = () =>
     sendDigests(world.ctx, mailbox.mailer, "https://qa.example.com");
@@ -43,7 +33,7 @@ async function mailAfter(pause: number) {
     return mailbox.received.splice(0);
 }
 
-test("a digest links to new audits, decisions and plans, and holds nothing that anyone wrote", async () => {
+test("a digest links to new and amended audits, decisions and plans, and holds nothing that anyone wrote", async () => {
     const agent = world.as("agent");
     const disputed = await floor.audit(agent.actor, [1]);
     const fresh = await floor.audit(agent.actor, [2]);
@@ -54,6 +44,13 @@ test("a digest links to new audits, decisions and plans, and holds nothing that 
     await decideDispute(world.as("manager"), id, {
         outcome: "upheld",
         reply: "private reply",
+    });
+    const mistake = await raiseDispute(agent, fresh.id, { reason: "private" });
+    await withdrawDispute(agent, mistake.id);
+    const old = await floor.audit(agent.actor, [3], 60);
+    await submitAmendment(world.as("auditor"), old.id, {
+        reason: "private reason",
+        responses: [{ ...old.responses[0], value: 1 }],
     });
     const plan = await createPlan(world.as("lead"), {
         agent_id: agent.actor.personId,
@@ -67,10 +64,11 @@ test("a digest links to new audits, decisions and plans, and holds nothing that 
     expect(mail).toMatchObject({
         to: "agent@example.com",
         subject:
-            "Quilate: New audits (1), Decided disputes (1), New coaching plans (1)",
+            "Quilate: New audits (1), Amended audits (1), Decided disputes (1), New coaching plans (1)",
     });
     expect(mail.text.match(/(?<=https:\/\/qa\.example\.com)\S+/g)).toEqual([
         `/my-quality?audit=${fresh.id}`,
+        `/my-quality?audit=${old.id}`,
         `/my-quality?audit=${disputed.id}`,
         `/coaching/plans/${plan.id}`,
         "/profile",

@@ -1,4 +1,4 @@
-import { afterEach, beforeEach, expect, test } from "vitest";
+import { expect, test } from "vitest";
 
 import { DAY_MS } from "@/lib/domain/calendar";
 import { decision } from "@/lib/domain/disputes/schemas";
@@ -8,21 +8,19 @@ import { getConversation } from "@/server/conversations/read-conversations";
 import { decideDispute } from "@/server/disputes/decide-dispute";
 import { raiseDispute } from "@/server/disputes/raise-dispute";
 import { getDispute, listDisputes } from "@/server/disputes/read-disputes";
+import { withdrawDispute } from "@/server/disputes/withdraw-dispute";
 import { whatAwaits } from "@/server/feedback/awaiting";
 import { sql } from "@/server/platform/sql";
 import { readQuality } from "@/server/reports/quality";
 
-import { Floor } from "../../support/floor";
-import { World } from "../../support/world";
+import {
+    floor,
+    floorPerTest,
+    refused,
+    world,
+} from "../../support/floor-per-test";
 
-let world: World;
-let floor: Floor;
-beforeEach(async () => {
-    world = await World.create();
-    world.clock = Date.parse("2026-12-20T12:00:00Z");
-    floor = await Floor.create(world);
-});
-afterEach(() => world.close());
+floorPerTest();
 
 const UPHOLD = { outcome: "upheld", reply: "It stands" } as const;
 const metric = (index: number) => floor.scorecard.metrics[index].id;
@@ -35,8 +33,6 @@ const dispute = (
         metric_id,
         reason: "It was solved",
     });
-const refused = (attempt: Promise<unknown>, code: string) =>
-    expect(attempt).rejects.toMatchObject({ code });
 const reportedMean = () => readQuality(world.ctx, { by: "agent" }).overall.mean;
 
 async function disputedFailure(agent = world.users.agent) {
@@ -81,6 +77,30 @@ test("the same thing is disputed once, unless it is corrected afterwards", async
         responses: [{ metric_id: metric(2), value: 2 }],
     });
     expect((await dispute(audit.id, metric(2))).value_before).toBe(2);
+});
+
+test("only its agent withdraws a dispute, only while it is open, and can then raise it again", async () => {
+    const { audit, id } = await disputedFailure();
+    await refused(withdrawDispute(world.as(floor.teammate), id), "not_found");
+    await refused(withdrawDispute(world.as("admin"), id), "forbidden");
+    const withdrawn = await withdrawDispute(world.as("agent"), id);
+    expect(withdrawn).toMatchObject({ status: "withdrawn", decided_by: null });
+    world.clock += 1000;
+    expect(await withdrawDispute(world.as("agent"), id)).toEqual(withdrawn);
+    await refused(decideDispute(world.as("manager"), id, UPHOLD), "conflict");
+    for (const status of ["open", "decided"] as const)
+        expect(
+            listDisputes(world.as("manager"), { status, limit: 5 }).total,
+        ).toBe(0);
+
+    const again = await dispute(audit.id, metric(2));
+    await decideDispute(world.as("manager"), again.id, UPHOLD);
+    await refused(withdrawDispute(world.as("agent"), again.id), "conflict");
+
+    const ofLead = await disputedFailure(world.users.lead);
+    expect(await withdrawDispute(world.as("lead"), ofLead.id)).toMatchObject({
+        status: "withdrawn",
+    });
 });
 
 test("amending rescores the audit through a correction, and only the first of two decisions counts", async () => {

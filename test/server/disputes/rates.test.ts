@@ -4,6 +4,7 @@ import { expect, test } from "vitest";
 import { decideDispute } from "@/server/disputes/decide-dispute";
 import { raiseDispute } from "@/server/disputes/raise-dispute";
 import { readDisputeRates } from "@/server/disputes/rates";
+import { withdrawDispute } from "@/server/disputes/withdraw-dispute";
 
 import { Floor } from "../../support/floor";
 import { World } from "../../support/world";
@@ -13,7 +14,14 @@ const story = fc.record({
     auditor: fc.constantFrom("auditor", "manager"),
     values: fc.array(fc.nat(3), { minLength: 3, maxLength: 3 }),
     about: fc.constantFrom(0, 1, 2, "whole"),
-    fate: fc.constantFrom("undisputed", "open", "upheld", "amended", "voided"),
+    fate: fc.constantFrom(
+        "undisputed",
+        "withdrawn",
+        "open",
+        "upheld",
+        "amended",
+        "voided",
+    ),
 });
 
 async function play(
@@ -30,7 +38,8 @@ async function play(
         reason: "No",
     });
     const changed = audit.responses[about] ?? audit.responses[0];
-    if (fate !== "open")
+    if (fate === "withdrawn") await withdrawDispute(world.as(agent), id);
+    else if (fate !== "open")
         await decideDispute(world.as("admin"), id, {
             outcome: fate,
             reply: "Decided",
@@ -45,7 +54,9 @@ async function play(
 
 function recount(stories, isDisputed, wasScored) {
     const disputed = stories.filter(
-        (told) => told.fate !== "undisputed" && isDisputed(told),
+        (told) =>
+            !["undisputed", "withdrawn"].includes(told.fate) &&
+            isDisputed(told),
     );
     const decided = disputed.filter(({ fate }) => fate !== "open");
     const overturned = decided.filter(({ fate }) => fate !== "upheld").length;
@@ -123,3 +134,32 @@ test("dispute and overturn rates equal a plain count, within the reader's scope"
         ),
         { numRuns: 8 },
     ));
+
+test("a voided audit's disputes count as one audit, and follow a re-import of its conversation", async () => {
+    const floor = await Floor.create(await World.create());
+    const { world } = floor;
+    const audit = await floor.audit(world.users.agent, [1]);
+    await raiseDispute(world.as("agent"), audit.id, { reason: "No" });
+    const { id } = await raiseDispute(world.as("agent"), audit.id, {
+        metric_id: audit.responses[0].metric_id,
+        reason: "No",
+    });
+    await decideDispute(world.as("admin"), id, {
+        outcome: "voided",
+        reply: "Decided",
+    });
+
+    for (const [fields, filters] of [
+        [{ started_at: Date.parse("2025-03-04T12:00Z") }, { to: "2025-03-04" }],
+        [{ csat: "bad" }, { csat: "bad" }],
+    ]) {
+        expect(readDisputeRates(world.ctx, filters).overall.audits).toBe(0);
+        await world.addConversation({ id: audit.conversation_id, ...fields });
+        expect(readDisputeRates(world.ctx, filters)).toMatchObject({
+            overall: { audits: 1, disputed: 1, decided: 2, overturned: 2 },
+            of_whole_audits: 1,
+            metrics: [{ name: "Empathy", audits: 1, decided: 1 }],
+        });
+    }
+    world.close();
+});

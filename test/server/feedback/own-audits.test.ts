@@ -1,4 +1,4 @@
-import { afterEach, beforeEach, expect, test } from "vitest";
+import { expect, test } from "vitest";
 
 import { DAY_MS } from "@/lib/domain/calendar";
 import { submitAmendment, voidAudit } from "@/server/audits/corrections";
@@ -10,17 +10,14 @@ import { readOwnFigures } from "@/server/feedback/own-figures";
 import { getFeedback } from "@/server/feedback/read-feedback";
 import { listOwnAudits } from "@/server/feedback/received-audits";
 
-import { Floor } from "../../support/floor";
-import { World } from "../../support/world";
+import {
+    floor,
+    floorPerTest,
+    refused,
+    world,
+} from "../../support/floor-per-test";
 
-let world: World;
-let floor: Floor;
-beforeEach(async () => {
-    world = await World.create();
-    world.clock = Date.parse("2026-12-20T12:00:00Z");
-    floor = await Floor.create(world);
-});
-afterEach(() => world.close());
+floorPerTest();
 
 const states = (show = "all") =>
     listOwnAudits(world.as("agent"), { show, limit: 50 }).items.map(
@@ -47,13 +44,31 @@ test("an audit asks to be read until it is acknowledged, and again after it chan
     expect([states(), states("unread")]).toEqual([["acknowledged"], []]);
 
     await amend(id, {});
-    expect(states("unread")).toEqual(["new"]);
-    await expect(acknowledgeAudit(agent, id, 1)).rejects.toMatchObject({
-        code: "conflict",
+    expect(states("unread")).toEqual(["amended"]);
+    await refused(acknowledgeAudit(agent, id, 1), "conflict");
+    await refused(acknowledgeAudit(world.as("lead"), id), "forbidden");
+});
+
+test("a late amendment asks to be read, says what it changed, and can be disputed for 30 days", async () => {
+    const agent = world.as("agent");
+    const { id } = await floor.audit(agent.actor, [3], 100);
+    expect(states("unread")).toEqual([]);
+    await refused(raiseDispute(agent, id, { reason: "No" }), "conflict");
+
+    await amend(id, {});
+    world.clock += 30 * DAY_MS;
+    expect(states("unread")).toEqual(["amended"]);
+    expect(getFeedback(agent, id).correction).toMatchObject({
+        corrected_by: "Test auditor",
+        reason: "Reread",
+        score_before: 100,
+        changes: [{ name: "Empathy", value_before: 3, value: 1 }],
     });
-    await expect(acknowledgeAudit(world.as("lead"), id)).rejects.toMatchObject({
-        code: "forbidden",
+    expect(await raiseDispute(agent, id, { reason: "No" })).toMatchObject({
+        score_before: 87,
     });
+    world.clock += 1;
+    expect(getFeedback(agent, id).disputable).toEqual([]);
 });
 
 test("acknowledging keeps the right to dispute, and a late decision still asks to be read", async () => {

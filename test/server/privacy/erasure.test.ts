@@ -8,6 +8,9 @@ import { getConversationAudit } from "@/server/audits/read-audit";
 import { listConversations } from "@/server/conversation-lists/list-conversations";
 import { packChanges } from "@/server/conversation-lists/search/store-blocks";
 import { listMessages } from "@/server/conversations/read-conversations";
+import { decideDispute } from "@/server/disputes/decide-dispute";
+import { eraseLateText } from "@/server/disputes/erase-late-text";
+import { raiseDispute } from "@/server/disputes/raise-dispute";
 import { emptyWriteAheadLog } from "@/server/platform/write-ahead-log";
 import { clearFiles, compact, isCompactionDue } from "@/server/privacy/compact";
 import {
@@ -62,6 +65,8 @@ test("erased text leaves the database files and search for good, while the score
     expect(measureContent(world.ctx, "1")).toMatchObject({
         messages: 2,
         audits: 3,
+        disputes: 1,
+        plans: 1,
         erased_at: null,
     });
 
@@ -81,6 +86,45 @@ test("erased text leaves the database files and search for good, while the score
         unchanged: 1,
     });
     expect(markersInFiles(world)).toEqual([]);
+});
+
+test("a dispute written after the erasure goes 30 days after it is closed, or on erasing again", async () => {
+    const id = await world.addConversation();
+    const audit = await world.audit(id, await world.addScorecard(), [1]);
+    await eraseContent(world.ctx, id);
+    const { erased_at, is_erasable } = measureContent(world.ctx, id);
+    expect(is_erasable).toBe(false);
+
+    const { metric_id } = audit.responses[0];
+    await raiseDispute(world.as("agent"), audit.id, { reason: marker("open") });
+    const decided = await raiseDispute(world.as("agent"), audit.id, {
+        metric_id,
+        reason: marker("reason"),
+    });
+    await decideDispute(world.as("manager"), decided.id, {
+        outcome: "amended",
+        reply: marker("reply"),
+        responses: [{ metric_id, value: 3, comments: marker("comment") }],
+    });
+    async function leftAfter(pause: number) {
+        world.clock += pause;
+        await eraseLateText(world.ctx);
+        await clearFiles(world.ctx);
+        return markersInFiles(world);
+    }
+    expect(await leftAfter(30 * DAY_MS)).toEqual(["open", "reason", "reply"]);
+    expect(await leftAfter(1)).toEqual(["open"]);
+
+    expect(measureContent(world.ctx, id)).toMatchObject({
+        disputes: 1,
+        is_erasable: true,
+    });
+    await eraseContent(world.ctx, id);
+    expect(markersInFiles(world)).toEqual([]);
+    expect(measureContent(world.ctx, id)).toMatchObject({
+        erased_at,
+        is_erasable: false,
+    });
 });
 
 test("among thousands of conversations, the stray copies that secure_delete misses go too", async () => {

@@ -11,6 +11,7 @@ import {
     saveCalibrationDraft,
     submitCalibrationAudit,
 } from "@/server/calibration/turns";
+import { createPlan } from "@/server/coaching/save-plan";
 import { findConversation } from "@/server/conversations/find-conversation";
 import { decideDispute } from "@/server/disputes/decide-dispute";
 import { raiseDispute } from "@/server/disputes/raise-dispute";
@@ -116,6 +117,16 @@ export async function writeAllAbout(
         await decideDispute(world.as(manager), dispute.id, {
             outcome: "upheld",
             reply: mark("dispute-reply", id),
+        });
+
+        await createPlan(world.as(manager), {
+            agent_id: agent_id!,
+            goal: mark("plan-goal", id),
+            notes: mark("plan-notes", id),
+            actions: [{ text: mark("plan-action", id) }],
+            metric_ids: [scorecard.metrics[0].id],
+            example_audit_ids: [audit.id],
+            due_on: "2999-01-01",
         });
 
         const calibration = await createCalibration(world.as(admin), {

@@ -26,6 +26,7 @@ export function EditPlanDialog({
             stored={plan}
             initial={{
                 ...plan,
+                goal: plan.goal ?? "",
                 notes: plan.notes ?? "",
                 metric_ids: plan.metrics.map(({ metric_id }) => metric_id),
                 example_audit_ids: plan.examples.map(({ id }) => id),

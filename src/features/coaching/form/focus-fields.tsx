@@ -106,14 +106,22 @@ export function FocusFields({
         ),
     ];
     const auditOptions = [
-        ...(audits.data?.items ?? []).map(
-            ({ audit_id, conversation_id, score, subject, scorecard_name }) =>
-                option(
+        ...(audits.data?.items ?? [])
+            .filter(({ is_erased }) => !is_erased)
+            .map(
+                ({
                     audit_id,
-                    `#${conversation_id} (${score}%)`,
-                    subject ?? scorecard_name,
-                ),
-        ),
+                    conversation_id,
+                    score,
+                    subject,
+                    scorecard_name,
+                }) =>
+                    option(
+                        audit_id,
+                        `#${conversation_id} (${score}%)`,
+                        subject ?? scorecard_name,
+                    ),
+            ),
         ...(stored?.examples ?? []).map(
             ({ id, conversation_id, subject, scorecard_name }) =>
                 option(id, `#${conversation_id}`, subject ?? scorecard_name),

@@ -130,7 +130,7 @@ export function PlanDialog({
             <ActionFields form={form} />
             <Field
                 label="Notes"
-                hint="Leave customers' details out: erasing a conversation does not reach a plan."
+                hint="Quote only the examples. Erasing one's conversation erases this plan's text too."
                 error={errors.notes?.message}>
                 <Textarea {...form.register("notes")} />
             </Field>

@@ -81,7 +81,10 @@ export const planSummary = z.object({
     agent_name: z.string(),
     team: z.string().nullable(),
     coach_name: z.string(),
-    goal: z.string(),
+    goal: z
+        .string()
+        .nullable()
+        .describe("Null once an example's conversation is erased"),
     starts_on: day,
     due_on: day,
     completed_on: day.nullable(),

@@ -1,7 +1,8 @@
 import type { Audit } from "../audits/schemas";
 import { DAY_MS } from "../calendar";
+import type { Feedback } from "../feedback/schemas";
 import { FULL_MARK, NOT_APPLICABLE } from "../score";
-import type { Dispute, QueuedDispute } from "./schemas";
+import type { QueuedDispute } from "./schemas";
 
 export const DISPUTE_WINDOW_DAYS = 30;
 export const DISPUTE_WINDOW_MS = DISPUTE_WINDOW_DAYS * DAY_MS;
@@ -10,8 +11,14 @@ export const DISPUTE_WINDOW_MS = DISPUTE_WINDOW_DAYS * DAY_MS;
 export const OUTCOMES = ["upheld", "amended", "voided"] as const;
 export type Outcome = (typeof OUTCOMES)[number];
 
-export function disputeDeadline(audit: Audit): number {
-    return Date.parse(audit.created_at) + DISPUTE_WINDOW_MS;
+type AuditRecord = Pick<Feedback, "audit" | "correction" | "disputes">;
+
+/** An amendment starts the window again, so that no score changes beyond recourse. */
+export function disputeDeadline({ audit, correction }: AuditRecord): number {
+    return (
+        Date.parse(correction?.corrected_at ?? audit.created_at) +
+        DISPUTE_WINDOW_MS
+    );
 }
 
 /** The answer that a dispute is about; null for a dispute of the whole audit. */
@@ -27,14 +34,18 @@ export function disputedValue(
 
 /** Why the agent cannot dispute a metric (null for the whole audit) now, or null if they can. */
 export function disputeBarrier(
-    { audit, disputes }: { audit: Audit; disputes: Dispute[] },
+    record: AuditRecord,
     metricId: number | null,
     now: number,
 ): string | null {
+    const { audit, disputes } = record;
     if (audit.voided_at) return "This audit was voided and no longer counts.";
-    if (now > disputeDeadline(audit))
-        return `An audit can be disputed for ${DISPUTE_WINDOW_DAYS} days, and that time has passed.`;
-    const last = disputes.findLast((dispute) => dispute.metric_id === metricId);
+    if (now > disputeDeadline(record))
+        return `An audit can be disputed for ${DISPUTE_WINDOW_DAYS} days after it is submitted or amended, and that time has passed.`;
+    const last = disputes.findLast(
+        ({ metric_id, status }) =>
+            metric_id === metricId && status !== "withdrawn",
+    );
     if (!last) return null;
     if (last.status === "open")
         return "You have already disputed this, and it awaits a decision.";

@@ -1,14 +1,30 @@
 import * as z from "zod";
 
-import { audit } from "../audits/schemas";
+import { audit, correction } from "../audits/schemas";
 import { message } from "../conversations/schemas";
 import { dispute } from "../disputes/schemas";
 import { metricReport, overviewReport } from "../reports/schemas";
 import { day, instant, pageQuery } from "../schema-parts";
 
+const lastCorrection = correction.omit({ before: true }).extend({
+    score_before: z.int(),
+    changes: z
+        .array(
+            z.object({
+                metric_id: z.int(),
+                name: z.string(),
+                value_before: z.int(),
+                value: z.int(),
+            }),
+        )
+        .describe("The answers that it changed"),
+});
+export type LastCorrection = z.infer<typeof lastCorrection>;
+
 /** An audit, and what its agent has done about it. */
 export const feedback = z.object({
     audit,
+    correction: lastCorrection.nullable().describe("The latest one"),
     subject: z.string().nullable(),
     pinned_messages: z.array(message),
     is_own: z.boolean().describe("The caller is the person audited"),
@@ -48,7 +64,14 @@ export const receivedAudit = audit
     .extend({
         subject: z.string().nullable(),
         day: day.describe("The conversation's day"),
-        state: z.enum(["new", "disputed", "decided", "acknowledged", "voided"]),
+        state: z.enum([
+            "new",
+            "amended",
+            "disputed",
+            "decided",
+            "acknowledged",
+            "voided",
+        ]),
     });
 export type ReceivedAudit = z.infer<typeof receivedAudit>;
 

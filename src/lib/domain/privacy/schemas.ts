@@ -11,7 +11,12 @@ export const erasableContent = z.object({
     audits: z
         .int()
         .describe("Human and AI audits, whose notes go and whose scores stay"),
+    disputes: z.int().describe("Those that hold a reason or a reply"),
+    plans: z
+        .int()
+        .describe("Coaching plans that have, or had, it as an example"),
     erased_at: instant.nullable(),
+    is_erasable: z.boolean().describe("False once no text about it is left"),
 });
 export type ErasableContent = z.infer<typeof erasableContent>;
 

@@ -165,6 +165,7 @@ export const reportedAudit = z.object({
     audit_id: rowId,
     conversation_id: z.string(),
     subject: z.string().nullable(),
+    is_erased: z.boolean().describe("The conversation's content is gone"),
     day,
     agent_name: z.string().nullable(),
     team: z.string().nullable(),

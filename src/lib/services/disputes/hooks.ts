@@ -44,6 +44,12 @@ export function useRaiseDispute(auditId: number): Write<Dispute, NewDispute> {
     );
 }
 
+export function useWithdrawDispute(id: number): Write<Dispute> {
+    return useWrite(EVERY_QUERY, () =>
+        request(`/disputes/${id}/withdrawal`, { method: "PUT" }),
+    );
+}
+
 export function useDecideDispute(id: number): Write<Dispute, Decision> {
     return useWrite(EVERY_QUERY, (body) =>
         request(`/disputes/${id}/decision`, { method: "POST", body }),

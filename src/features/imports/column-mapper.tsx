@@ -63,7 +63,7 @@ export function ColumnMapper({
                         label={heading}
                         hint={
                             <p className="truncate">
-                                {example || "Empty in the first row"}
+                                {example || "Empty in the first rows"}
                             </p>
                         }>
                         <Select

@@ -2,10 +2,11 @@ import { useState, type ReactNode } from "react";
 
 import { DescriptionList } from "@/core/components/ui/description-list";
 import { currencyOf } from "@/lib/domain/team/currency";
+import { CURRENCY_FIELDS, isAmount } from "@/lib/domain/team/fields";
 import type { Member, MemberField } from "@/lib/domain/team/schemas";
 
 import { formatAmount } from "./format-amount";
-import { CURRENCY_FIELDS, isAmount, MEMBER_SECTIONS } from "./member-fields";
+import { MEMBER_SECTIONS } from "./member-fields";
 import { MemberSection } from "./member-section";
 
 function Picture({ address }: { address: string }): ReactNode {

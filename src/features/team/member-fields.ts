@@ -1,16 +1,5 @@
 import type { MemberField } from "@/lib/domain/team/schemas";
 
-export const CURRENCY_FIELDS = {
-    "Base salary (monthly) (EUR)": "Base salary currency",
-    "Variable Pay/Bonus/Amount (EUR)": "Variable Pay currency",
-} as const;
-
-export function isAmount(
-    field: MemberField,
-): field is keyof typeof CURRENCY_FIELDS {
-    return field in CURRENCY_FIELDS;
-}
-
 interface MemberSection {
     title: string;
     fields: MemberField[];

@@ -5,9 +5,9 @@ import { Checkbox } from "@/core/components/ui/checkbox";
 import { Field } from "@/core/components/ui/field";
 import { Input, type InputProps } from "@/core/components/ui/input";
 import { DEFAULT_CURRENCY } from "@/lib/domain/team/currency";
+import { CURRENCY_FIELDS, isAmount } from "@/lib/domain/team/fields";
 import type { MemberField } from "@/lib/domain/team/schemas";
 
-import { CURRENCY_FIELDS, isAmount } from "./member-fields";
 import { inputName, type MemberForm } from "./use-member-form";
 
 /** A field that is not here is plain text under its own name. */

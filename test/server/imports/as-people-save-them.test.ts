@@ -173,6 +173,24 @@ describe.each([
 );
 
 test.each(["utf-8", "windows-1252"] as const)(
+    "a lone accent above rows of figures in %s is read rightly",
+    async (encoding) => {
+        const figures = ",1001,a@example.com,2024-03-04\n".repeat(200);
+        expect(
+            await importInto(
+                world,
+                "team",
+                encode(
+                    `Employee ID,Display Name\n4001,Raúl Cañas\n${figures}`,
+                    encoding,
+                ),
+                { dry_run: true },
+            ),
+        ).toMatchObject({ unchanged: 1 });
+    },
+);
+
+test.each(["utf-8", "windows-1252"] as const)(
     "a lone accent far into a file in %s is read rightly",
     async (encoding) => {
         const text = ndjson(

@@ -321,6 +321,51 @@ describe("a table of messages", () => {
         });
     });
 
+    test("usual headings need no mapping, and a dash or NULL is no value", async () => {
+        const result = await load(
+            [
+                "Ticket ID,Agent,Agent email,Message ID,Sender type,Sender,Sent at,Message",
+                "1,Raúl,Raúl <raul@example.com>,NULL,Contact,Ana,2026-11-04 10:00,Hola",
+                "1,Raúl,Raúl <raul@example.com>,NULL,Staff,Raúl,2026-11-04 10:05,-",
+                "2,Inés,-,NULL,Bot,NULL,NULL,Hola",
+                "3,Iker,-,NULL,Bot,NULL,NULL,Hola",
+                "4,No Agent,N/A,NULL,Partner,NULL,NULL,Hola",
+            ].join("\n"),
+        );
+        expect(result).toMatchObject({
+            created: 4,
+            notices: [expect.stringContaining("no author_type")],
+        });
+        expect(thread("1")).toEqual([
+            "09:00:00 user Ana: Hola",
+            "09:05:00 agent Raúl: -",
+        ]);
+        expect(
+            world.db
+                .prepare(
+                    "SELECT p.lookup FROM conversations c LEFT JOIN people p ON p.id = c.agent_id ORDER BY c.id",
+                )
+                .pluck()
+                .all(),
+        ).toEqual(["raul@example.com", "name:ines", "name:iker", null]);
+    });
+
+    test("totals, notes and broken lines do not become conversations", async () => {
+        expect(
+            await load(
+                "id,subject,body\n1,Talla,Le mando otra.\nEs gratis, claro\n2,,\nTotal,2,\nExported on 8 January,,\n-----",
+            ),
+        ).toMatchObject({
+            created: 2,
+            skipped: [{ line: 5, reason: "A row of totals" }],
+            rejected: [{ line: 3 }, { line: 6 }, { line: 7 }],
+            notices: expect.arrayContaining([
+                "No column is read as started_at or timestamp, so new tickets count as today's.",
+                "No column is read as agent_email, so new tickets are linked to no member or account.",
+            ]),
+        });
+    });
+
     test("other headings and an unclear date order are asked about, never guessed", async () => {
         const table =
             "Informe de tickets\n\nNº;Quién;Cuándo;Texto\n1;Cliente;04/03/2026 10:00;Hola, buenas, una duda, por favor, gracias\n";

@@ -105,6 +105,26 @@ describe("importing the care team", () => {
         );
     });
 
+    test("Spanish headings, dashes for nothing and other currencies' signs are read", async () => {
+        const result = await load(
+            [
+                "Nº empleado;Correo electrónico;Fecha de baja;Email del responsable;Salario mensual;Base salary currency;Variable Pay;Salario",
+                "1;Ana <ana@example.com>;-;N/A;£2.100,50;£; -   € ;25206",
+            ].join("\n"),
+        );
+        expect(result).toMatchObject({
+            created: 1,
+            notices: ["Columns left out: Salario."],
+        });
+        expect(member(1)).toMatchObject({
+            "Email": "ana@example.com",
+            "Termination Date": null,
+            "Manager's email": null,
+            [SALARY]: 2100.5,
+            "Variable Pay/Bonus/Amount (EUR)": null,
+        });
+    });
+
     test("a workbook's formula error does not clear a salary", async () => {
         await load(fixture("team.csv"));
         const rows = [

@@ -1,39 +1,38 @@
 import {
     CONVERSATION_COLUMNS,
     TICKET_COLUMNS,
-    type ConversationColumn,
 } from "@/lib/domain/imports/names";
-import type { ImportColumn } from "@/lib/domain/imports/schemas";
 
 import type {
     IncomingConversation,
     IncomingMessage,
 } from "../../conversations/incoming";
-import { ChoiceNeeded, reasonOf, unreadable, ValueFault } from "../faults";
+import { reasonOf, ValueFault } from "../faults";
 import type { Content } from "../files/content";
-import { isBlank, type Vocabulary } from "../files/header";
+import { isBlank, type Cell } from "../files/header";
 import type { JsonObject } from "../files/json-values";
 import { openTable } from "../files/table";
 import type { Entry, FileFacts, ReadOptions } from "../reading";
 import { DateOrderClues } from "../values/date-order";
-import { keyOf } from "../values/text";
+import { isPlaceholder, saysTotal, TOTALS_ROW } from "../values/text";
 import { readConversation, readMessage } from "./record";
 import { groupRows, type ConversationRow, type RowGroup } from "./row-groups";
+import {
+    CONVERSATION_VOCABULARY,
+    gapsIn,
+    isZendeskTable,
+    requireConversationColumns,
+} from "./table-columns";
 import { isDeleted, ratingOf } from "./zendesk";
 
-const VOCABULARY: Vocabulary<ConversationColumn> = {
-    fields: CONVERSATION_COLUMNS,
-    aliases: {
-        "Ticket ID": "id",
-        "Conversation ID": "id",
-        "Created at": "started_at",
-        "Assignee": "agent_name",
-        "Assignee email": "agent_email",
-        "Via": "channel",
-        "Status": "ticket_status",
-        "Satisfaction Score": "csat",
-    },
-};
+const FIELDS_WITH_PLACEHOLDERS = CONVERSATION_COLUMNS.filter(
+    (name) => !["id", "subject", "body"].includes(name),
+);
+
+const STRAY_TEXT =
+    "Not a row of the table; if it continues the text above, put quotes around that text";
+const UNKNOWN_AUTHORS =
+    "Some messages have no author_type of agent, user or system, so they do not count as an agent's reply.";
 
 /** A CSV or workbook with a row per message, or a row per ticket. */
 export async function* readTableConversations(
@@ -41,23 +40,24 @@ export async function* readTableConversations(
     options: ReadOptions,
     facts: FileFacts,
 ): AsyncGenerator<Entry<IncomingConversation>> {
-    const rows = await openTable(content, VOCABULARY, options, facts);
+    const rows = await openTable(
+        content,
+        CONVERSATION_VOCABULARY,
+        options,
+        facts,
+    );
     requireConversationColumns(facts.columns);
 
-    const headings = facts.columns.map(({ heading }) => keyOf(heading));
-    const fromZendesk =
-        headings.includes("via") &&
-        (headings.includes("requester") || headings.includes("assignee"));
+    const fromZendesk = isZendeskTable(facts.columns);
     const hasMessages = facts.columns.some(({ field }) => field === "body");
     facts.format = `${fromZendesk ? "Zendesk " : ""}${facts.format}, a row per ${hasMessages ? "message" : "ticket"}`;
-    if (!hasMessages && !fromZendesk)
-        facts.notices.add(
-            "No column is read as body, so the tickets have no messages.",
-        );
+    for (const gap of gapsIn(facts.columns)) facts.notices.add(gap);
 
     const clues = new DateOrderClues();
-    async function* notingDates(): AsyncGenerator<ConversationRow> {
+    async function* tidiedRows(): AsyncGenerator<ConversationRow> {
         for await (const row of rows) {
+            if (isStrayText(row)) row.fault = STRAY_TEXT;
+            blankPlaceholders(row);
             clues.note(row.line, [
                 row.values.started_at,
                 row.values.updated_at,
@@ -68,14 +68,22 @@ export async function* readTableConversations(
     }
 
     let settled: ReadOptions | undefined;
-    for await (const group of groupRows(notingDates(), (share) =>
+    for await (const group of groupRows(tidiedRows(), (share) =>
         options.onProgress((1 + share) / 2),
     )) {
         settled ??= {
             ...options,
             dateOrder: options.dateOrder ?? clues.conclude(),
         };
-        yield readGroup(group, settled, fromZendesk);
+        const entry = readGroup(group, settled, fromZendesk);
+        if (
+            "record" in entry &&
+            entry.record.messages?.some(
+                ({ author_type }) => author_type === "other",
+            )
+        )
+            facts.notices.add(UNKNOWN_AUTHORS);
+        yield entry;
     }
     if (!hasMessages && fromZendesk) {
         yield {
@@ -86,22 +94,20 @@ export async function* readTableConversations(
     }
 }
 
-function requireConversationColumns(columns: ImportColumn[]): void {
-    const fields = columns.flatMap(({ field }) => field ?? []);
-    if (fields.includes("id") && (fields.length > 1 || columns.length === 1))
-        return;
-    const headings = columns.map(({ heading }) => keyOf(heading));
-    if (headings.includes("employeeid") && headings.includes("displayname")) {
-        throw unreadable(
-            "This is a list of the care team, not of conversations; import it as the team.",
-        );
+/** A cell that says NULL is empty. As a message's id, it would make one message of them all. */
+function blankPlaceholders({ values }: ConversationRow): void {
+    for (const name of FIELDS_WITH_PLACEHOLDERS) {
+        if (isPlaceholder(values[name])) values[name] = "";
     }
-    const problem = fields.includes("id")
-        ? "none of a conversation's other columns, such as subject or body"
-        : "no id column to tell conversations apart";
-    throw new ChoiceNeeded(
-        "columns",
-        `This table has ${problem}; map or rename its headings.`,
+}
+
+/** A note under the table, or the rest of a text that broke its line, must not become a conversation. */
+function isStrayText({ values: { id, ...others } }: ConversationRow): boolean {
+    const cells: (Cell | undefined)[] = Object.values(others);
+    return (
+        /^[^\p{L}\p{N}#]|\s/u.test(String(id).trim()) &&
+        cells.length > 0 &&
+        (cells.includes(undefined) || cells.every(isBlank))
     );
 }
 
@@ -120,6 +126,8 @@ function readGroup(
     if (typeof raw.id === "string") raw.id = raw.id.replace(/^(\d+)\.0$/, "$1");
 
     let { line } = rows[0];
+    if (saysTotal(rows[0].values.id))
+        return { line, outcome: "skipped", reason: TOTALS_ROW };
     if (fromZendesk) {
         if (isDeleted(raw.ticket_status))
             return {

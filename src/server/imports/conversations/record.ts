@@ -8,7 +8,14 @@ import { field, quoted, reasonOf, ValueFault } from "../faults";
 import { isObject, type JsonObject } from "../files/json-values";
 import type { ReadOptions } from "../reading";
 import { readInstant } from "../values/dates";
-import { keyOf, readBoolean, readLabel, storable } from "../values/text";
+import {
+    isPlaceholder,
+    keyOf,
+    readAddress,
+    readBoolean,
+    readLabel,
+    storable,
+} from "../values/text";
 
 type AuthorType = IncomingMessage["author_type"];
 
@@ -17,7 +24,7 @@ export const TOO_MANY_MESSAGES = `more than the limit of ${messagesPerConversati
 const MAX_TAGS = 1000;
 
 const AUTHOR_WORDS: [AuthorType, string[]][] = [
-    ["agent", ["agent", "agente", "admin"]],
+    ["agent", ["agent", "agente", "admin", "staff", "operator", "teammate"]],
     [
         "user",
         [
@@ -29,9 +36,10 @@ const AUTHOR_WORDS: [AuthorType, string[]][] = [
             "usuario",
             "requester",
             "visitor",
+            "contact",
         ],
     ],
-    ["system", ["system", "sistema"]],
+    ["system", ["system", "sistema", "bot"]],
 ];
 const AUTHOR_TYPES = new Map(
     AUTHOR_WORDS.flatMap(([type, words]) =>
@@ -53,8 +61,8 @@ export function readConversation(
         subject: label("subject", 2000),
         started_at: instant("started_at"),
         updated_at: instant("updated_at"),
-        agent_name: label("agent_name"),
-        agent_email: label("agent_email"),
+        agent_name: isPlaceholder(raw.agent_name) ? null : label("agent_name"),
+        agent_email: field("agent_email", raw.agent_email, readAddress),
         channel: label("channel"),
         platform: label("platform"),
         language: label("language"),
@@ -75,7 +83,7 @@ export function readMessage(
         id: field("id", raw.id, readLabel),
         author_type: field("author_type", raw.author_type, readAuthorType),
         author_name: field("author_name", raw.author_name, readLabel),
-        author_email: field("author_email", raw.author_email, readLabel),
+        author_email: field("author_email", raw.author_email, readAddress),
         timestamp: field("timestamp", raw.timestamp, (value) =>
             readInstant(value, options),
         ),

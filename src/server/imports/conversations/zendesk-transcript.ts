@@ -3,7 +3,7 @@ import { DAY_MS } from "@/lib/domain/calendar";
 const STAMP =
     /^\((\d\d?):([0-5]\d):([0-5]\d)(?: ?([AP])M)?\) (?:\*\*\* (.*) \*\*\*$|(.{1,100}?):(?: (.*))?$)/;
 
-export interface Turn {
+interface Turn {
     /** Null for the chat's own remarks, such as somebody joining. */
     speaker: string | null;
     timestamp: number | null;

@@ -59,6 +59,7 @@ export function contentOf(file: SourceFile): Content {
     };
 }
 
+/** Not chardet's first choice, which on a table's repetitive text can be a Central European code page. */
 function encodingOf(file: SourceFile): BuiltinEncoding {
     const sample = readBytes(file, firstAccentAt(file), 4096);
     const possible = analyse(sample).map((match) => match.name.toLowerCase());

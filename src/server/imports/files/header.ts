@@ -23,7 +23,15 @@ export const ROWS_SEARCHED_FOR_HEADER = 40;
 export interface Vocabulary<Field extends string> {
     fields: readonly Field[];
     /** Other systems' headings. One counts only where the field's own name is absent. */
-    aliases: Record<string, Field>;
+    aliases: Partial<Record<Field, string[]>>;
+}
+
+function fieldsByAlias({ aliases }: Vocabulary<string>): Map<string, string> {
+    return new Map(
+        Object.entries(aliases).flatMap(([name, headings = []]) =>
+            headings.map((heading) => [keyOf(heading), name]),
+        ),
+    );
 }
 
 export function isBlank(cell: Cell | undefined): boolean {
@@ -36,9 +44,12 @@ export function isBlank(cell: Cell | undefined): boolean {
  */
 export function findHeader(
     grids: Grid[],
-    { fields, aliases }: Vocabulary<string>,
+    vocabulary: Vocabulary<string>,
 ): { grid: Grid; index: number } {
-    const known = new Set([...fields, ...Object.keys(aliases)].map(keyOf));
+    const known = new Set([
+        ...vocabulary.fields.map(keyOf),
+        ...fieldsByAlias(vocabulary).keys(),
+    ]);
     const candidates = grids.flatMap((grid) =>
         grid.firstRows.flatMap((cells, index) => {
             const filled = cells.filter((cell) => !isBlank(cell));
@@ -70,14 +81,14 @@ export function findHeader(
 export function matchColumns(
     headings: string[],
     examples: Cell[],
-    { fields, aliases }: Vocabulary<string>,
+    vocabulary: Vocabulary<string>,
     mapping: ColumnMapping = {},
 ): ImportColumn[] {
     const chosen = new Map(Object.entries(mapping));
-    const byName = new Map(fields.map((name) => [keyOf(name), name]));
-    const byAlias = new Map(
-        Object.entries(aliases).map(([alias, name]) => [keyOf(alias), name]),
+    const byName = new Map(
+        vocabulary.fields.map((name) => [keyOf(name), name]),
     );
+    const byAlias = fieldsByAlias(vocabulary);
 
     const columns = headings.map((heading, index): ImportColumn => {
         const named = byName.get(keyOf(chosen.get(heading) ?? heading)) ?? null;

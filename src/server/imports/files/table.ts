@@ -41,7 +41,10 @@ export async function openTable<Field extends string>(
         );
     }
     const headings = header.map((cell) => String(cell).trim().slice(0, 200));
-    const examples = below.find((cells) => !cells.every(isBlank)) ?? [];
+    const examples = headings.map(
+        (_, index) =>
+            below.find((cells) => !isBlank(cells[index]))?.[index] ?? "",
+    );
     const columns = matchColumns(headings, examples, vocabulary, mapping);
     const places = vocabulary.fields
         .map((name) => ({

@@ -1,25 +1,22 @@
 import { decimalMarkOf, readMoney, type DecimalMark } from "@/lib/domain/money";
+import { currencyOf } from "@/lib/domain/team/currency";
 
 import { quoted, ValueFault } from "../faults";
 import type { Cell } from "../files/header";
+import { isPlaceholder } from "../values/text";
 
-const CURRENCY_SIGNS = new Map([
-    ["EUR", "€"],
-    ["GBP", "£"],
-    ["USD", "$"],
-]);
+const UNIT = /[A-Z]{3}|\p{Currency_Symbol}/u;
 
 /** Drops the row's own currency from beside the figure. Any other stays, and is refused. */
-function figureOf(cell: string, currency: Cell | undefined): string {
-    const code =
-        String(currency ?? "")
-            .trim()
-            .toUpperCase() || "EUR";
+function figureOf(cell: string, currency: string): string {
     return cell
         .normalize("NFKC")
         .toUpperCase()
-        .replace(/[A-Z]{3}|\p{Currency_Symbol}/u, (unit) =>
-            unit === code || unit === CURRENCY_SIGNS.get(code) ? "" : unit,
+        .replace(UNIT, (unit) =>
+            currencyOf(unit) === currency ||
+            (unit === "$" && currency === "USD")
+                ? ""
+                : unit,
         )
         .trim();
 }
@@ -40,13 +37,19 @@ export function commonDecimalMark(
 /** An amount in whole units. */
 export function readAmount(
     cell: Cell,
-    currency: Cell | undefined,
+    currency: string,
     mark: DecimalMark | null,
 ): number | null {
     const figure = typeof cell === "number" ? cell : figureOf(cell, currency);
     // A formula's result has more decimals than its cell shows.
     if (typeof figure === "number" || /^\d(\.\d+)?E\+?\d\d?$/.test(figure))
         return Number(Number(figure).toFixed(2));
+
+    if (isPlaceholder(figure)) return null;
+    if (UNIT.test(figure) && /\d/.test(figure))
+        throw new ValueFault(
+            `${quoted(cell)} cannot be read as ${currency}; name any other currency in its own column`,
+        );
 
     const reading = readMoney(figure, mark);
     if ("cents" in reading)

@@ -7,7 +7,8 @@ import { findMemberRow, MEMBER_FIELDS, toMember } from "../../team/member-rows";
 import { saveMember } from "../../team/save-member";
 import type { Importer } from "../importer";
 import { readLabel } from "../values/text";
-import { readTeam, type MemberRecord } from "./read-team";
+import type { MemberRecord } from "./read-member";
+import { readTeam } from "./read-team";
 
 function save(ctx: Context, record: MemberRecord): SaveOutcome {
     const row = findMemberRow(ctx.db, record["Employee ID"]);

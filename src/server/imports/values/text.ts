@@ -35,6 +35,26 @@ export function readLabel(
     return label === "" ? null : label;
 }
 
+const PLACEHOLDER =
+    /^\s*([-–—]+|n\/a|null|\(?none\)?|unassigned|no agent|sin asignar)\s*$/i;
+
+/** What people and programs write where there is no value. */
+export function isPlaceholder(value: unknown): boolean {
+    return typeof value === "string" && PLACEHOLDER.test(value);
+}
+
+/** An address, also as a mail program copies it: Ana Ruiz <ana@example.com>. */
+export function readAddress(value: unknown): string | null | undefined {
+    const label = isPlaceholder(value) ? null : readLabel(value);
+    return label && (/<([^<>]+)>$/.exec(label)?.[1] ?? label);
+}
+
+export const TOTALS_ROW = "A row of totals";
+
+export function saysTotal(cell: string | number = ""): boolean {
+    return /^(grand)?total(e?s|general)?$/.test(keyOf(cell));
+}
+
 const YES = new Set([
     "true",
     "yes",

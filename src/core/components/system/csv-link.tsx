@@ -4,7 +4,7 @@ import type { ReactNode } from "react";
 import { Download } from "lucide-react";
 
 import { Button } from "@/core/components/ui/button";
-import { useHydrated } from "@/core/hooks/use-hydrated";
+import { useCsvSeparator } from "@/core/hooks/use-csv-separator";
 import { apiAddress, type Query } from "@/lib/services/http";
 
 interface CsvLinkProps {
@@ -16,9 +16,7 @@ interface CsvLinkProps {
 
 /** The download among a card's actions. */
 export function CsvLink({ name, path, query }: CsvLinkProps): ReactNode {
-    // Where people write decimal commas, Excel expects semicolons between columns.
-    const writesCommas = useHydrated() && (0.5).toLocaleString().includes(",");
-    const separator = writesCommas ? "semicolon" : undefined;
+    const separator = useCsvSeparator();
     return (
         <Button
             asChild

@@ -126,11 +126,11 @@ export function ConversationTable({
                 <tbody
                     className="relative block [overflow-anchor:none]"
                     style={{ height: virtualizer.getTotalSize() }}>
-                    {slots.map(({ index, start }) => {
+                    {slots.map(({ key, index, start }) => {
                         const row = rows[index - first];
                         return (
                             <TableRow
-                                key={row ? `#${row.id}` : index}
+                                key={key}
                                 ref={row && virtualizer.measureElement}
                                 data-index={index}
                                 aria-rowindex={index + 2}

@@ -1,4 +1,10 @@
-import { useEffect, useRef, useState, type RefObject } from "react";
+import {
+    useCallback,
+    useEffect,
+    useRef,
+    useState,
+    type RefObject,
+} from "react";
 import { useVirtualizer, type Virtualizer } from "@tanstack/react-virtual";
 
 import type { PagedList } from "@/lib/services/use-paged-list";
@@ -34,7 +40,7 @@ interface VirtualRows {
 /** Which rows of a list to draw. It loads more as they near the end, and starts where the list was left. */
 export function useVirtualRows(
     name: string,
-    list: PagedList<unknown>,
+    list: PagedList<{ id: string }>,
 ): VirtualRows {
     const { hasNextPage, fetchNextPage } = list;
     const { items, total } = list.data ?? { items: [], total: 0 };
@@ -48,6 +54,14 @@ export function useVirtualRows(
               )
             : items.length,
         getScrollElement: () => scrollRef.current,
+        // A height must follow its row when those above it come or go.
+        getItemKey: useCallback(
+            (index: number) => {
+                const item = list.data?.items[index];
+                return item ? `#${item.id}` : index;
+            },
+            [list.data],
+        ),
         estimateSize: () => start.height,
         initialOffset: start.index * start.height + start.offset,
         overscan: 4,

@@ -221,9 +221,27 @@ test("reach counts what the condition and the team groups cover together", async
     ).toEqual({
         matching: 1,
         examined: 3,
+        taken_by: [],
         has_older: false,
         unknown_teams: ["Pagoss"],
     });
+});
+
+test("the reach names the scorecards that go first", async () => {
+    await world.addConversations([{ csat: "bad" }, {}, {}]);
+    const general = await world.addScorecard({ name: "General" });
+    await world.addScorecard({ name: "Quejas", condition: 'csat = "bad"' });
+    const quejas = { name: "Quejas", conversations: 1 };
+    const takenFrom = (question) => measureReach(world.ctx, question).taken_by;
+    expect(takenFrom({})).toEqual([
+        { name: "General", conversations: 2 },
+        quejas,
+    ]);
+    expect(takenFrom({ id: general.id })).toEqual([quejas]);
+    expect(takenFrom({ condition: 'channel = "chat"' })).toEqual([quejas]);
+    expect(
+        takenFrom({ id: general.id, condition: 'channel = "chat"' }),
+    ).toEqual([]);
 });
 
 test("every template saves as it is, with weights that add up to 100", async () => {

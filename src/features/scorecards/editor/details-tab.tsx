@@ -8,10 +8,9 @@ import { Switch } from "@/core/components/ui/switch";
 import { Textarea } from "@/core/components/ui/textarea";
 import { useAuth } from "@/core/providers/auth";
 
-import { ReachFields } from "./reach-fields";
-import type { ScorecardForm } from "./use-scorecard-form";
+import { ReachFields, type ScorecardFormProps } from "./reach-fields";
 
-export function DetailsTab({ form }: { form: ScorecardForm }): ReactNode {
+export function DetailsTab({ form, id }: ScorecardFormProps): ReactNode {
     const { register, control } = form;
     const { errors } = useFormState({ control });
     const { hasAiAuditor } = useAuth();
@@ -29,7 +28,7 @@ export function DetailsTab({ form }: { form: ScorecardForm }): ReactNode {
                 className="col-span-full">
                 <Textarea className="min-h-10" {...register("description")} />
             </Field>
-            <ReachFields form={form} />
+            <ReachFields form={form} id={id} />
             <Field
                 label="Cantidad de muestras"
                 hint="Conversaciones sorteadas por agente y mes."

@@ -6,6 +6,7 @@ import { Field } from "@/core/components/ui/field";
 import { Input } from "@/core/components/ui/input";
 import { Textarea } from "@/core/components/ui/textarea";
 import type { Reach } from "@/lib/domain/scorecards/schemas";
+import { sumOf } from "@/lib/domain/statistics/range";
 import { useReach } from "@/lib/services/scorecards/hooks";
 
 import { ConditionExamples } from "./condition-examples";
@@ -31,15 +32,41 @@ function describe({ matching, examined, has_older }: Reach): string {
     return `Conversaciones que coinciden: ${share}`;
 }
 
+function Rivals({ matching, taken_by }: Reach): ReactNode {
+    if (taken_by.length === 0) return null;
+    const left =
+        matching - sumOf(taken_by, ({ conversations }) => conversations);
+    const names = taken_by.map(({ name }) => `«${name}»`).join(", ");
+    return left > 0 ? (
+        <p className="-mt-2 text-xs text-ink-muted">
+            Se aplicará a {left.toLocaleString("es")}. En las demás va antes:{" "}
+            {names}.
+        </p>
+    ) : (
+        <p className="-mt-2 text-xs text-yellow">
+            No se preseleccionará ni se sorteará para ninguna, porque va antes:{" "}
+            {names}.
+        </p>
+    );
+}
+
+export interface ScorecardFormProps {
+    form: ScorecardForm;
+    /** Undefined while the scorecard is new. */
+    id: number | undefined;
+}
+
 /** The two fields that choose a scorecard's conversations, and how many they choose. */
-export function ReachFields({ form }: { form: ScorecardForm }): ReactNode {
+export function ReachFields({ form, id }: ScorecardFormProps): ReactNode {
     const { register, control, setValue } = form;
     const { errors } = useFormState({ control });
     const typed = reachForm.safeParse({
         condition: useAfterPause(useWatch({ control, name: "condition" })),
         team_groups: useAfterPause(useWatch({ control, name: "team_groups" })),
     });
-    const { data: reach, isError } = useReach(typed.data);
+    const { data: reach, isError } = useReach(
+        typed.data && { ...typed.data, id },
+    );
 
     function mistakeIn(field: "condition" | "team_groups"): string | undefined {
         return (
@@ -97,6 +124,7 @@ export function ReachFields({ form }: { form: ScorecardForm }): ReactNode {
                 <ListFilter className="text-apricot" />
                 {summary()}
             </p>
+            {typed.success && reach && <Rivals {...reach} />}
         </div>
     );
 }

@@ -86,7 +86,7 @@ export function ScorecardDialog({
                     {
                         value: "details",
                         label: "Detalles",
-                        content: <DetailsTab form={form} />,
+                        content: <DetailsTab form={form} id={stored?.id} />,
                     },
                     {
                         value: "metrics",

@@ -132,15 +132,24 @@ export const pastVersion = scorecardVersion.extend({
 });
 export type PastVersion = z.infer<typeof pastVersion>;
 
-export const reachQuestion = scorecardFields.pick({
-    condition: true,
-    team_groups: true,
-});
+export const reachQuestion = scorecardFields
+    .pick({
+        condition: true,
+        team_groups: true,
+    })
+    .extend({
+        id: rowId
+            .optional()
+            .describe("The scorecard being edited, if it is not new"),
+    });
 export type ReachQuestion = z.infer<typeof reachQuestion>;
 
 export const reach = z.object({
     matching: z.int(),
     examined: z.int(),
+    taken_by: z
+        .array(z.object({ name: z.string(), conversations: z.int() }))
+        .describe("The scorecards that go first for some of the matching"),
     has_older: z
         .boolean()
         .describe("Whether older conversations were left unexamined"),

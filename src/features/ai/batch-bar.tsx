@@ -45,7 +45,7 @@ export function AiBatchBar({
         ({ state }) => state !== "finished",
     );
     const hint = hasSelection
-        ? `Has seleccionado ${conversationCount(selectedIds.length)}.`
+        ? `Ha seleccionado ${conversationCount(selectedIds.length)}.`
         : "Seleccione filas, o envíe a la IA toda la lista.";
 
     return (

@@ -4,12 +4,10 @@ import type { Database } from "../platform/database";
 import { Refusal } from "../platform/refusal";
 import { anyOf, sql } from "../platform/sql";
 import { scorecardFor } from "../scorecards/preselection";
+import { versionToScore } from "../scorecards/versions";
 
 export function currentVersionOf(db: Database, scorecardId: number): number {
-    const versionId = db.value<number>(sql`
-        SELECT v.id FROM scorecards s JOIN scorecard_versions v ON v.scorecard_id = s.id AND v.replaced_at IS NULL
-        WHERE s.id = ${scorecardId} AND s.deleted_at IS NULL
-            AND EXISTS (SELECT 1 FROM version_metrics WHERE version_id = v.id)`);
+    const versionId = versionToScore(db, scorecardId);
     if (versionId === undefined)
         throw new Refusal(
             "invalid",

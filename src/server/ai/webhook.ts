@@ -32,7 +32,7 @@ function causeOf(error: unknown, { answerSeconds }: Auditor): string {
     const { name, cause } = error as Error & { cause?: { code?: string } };
     if (name === "TimeoutError")
         return `El auditor no respondió a tiempo (${answerSeconds} s).`;
-    return `No se pudo conectar con el auditor (${cause?.code ?? "revisa AI_AUDIT_URL"}).`;
+    return `No se pudo conectar con el auditor (${cause?.code ?? "revise AI_AUDIT_URL"}).`;
 }
 
 export async function askAuditor(

@@ -11,6 +11,7 @@ import type { Database } from "../platform/database";
 import { Refusal } from "../platform/refusal";
 import { insertInto, sql } from "../platform/sql";
 import { auditorsAmong } from "../sampling/auditors";
+import { versionToScore } from "../scorecards/versions";
 import { getCalibration, IS_OWED } from "./read-sessions";
 
 function wrongChoice(field: keyof NewCalibration, message: string): Refusal {
@@ -18,13 +19,16 @@ function wrongChoice(field: keyof NewCalibration, message: string): Refusal {
 }
 
 function currentVersionOf(db: Database, scorecardId: number): number {
-    const id = db.value<number>(sql`
-        SELECT v.id FROM scorecards s JOIN scorecard_versions v ON v.scorecard_id = s.id AND v.replaced_at IS NULL
-        WHERE s.id = ${scorecardId} AND s.is_active AND s.deleted_at IS NULL`);
-    if (id === undefined)
+    const id = versionToScore(db, scorecardId);
+    if (
+        !id ||
+        !db.value(
+            sql`SELECT is_active FROM scorecards WHERE id = ${scorecardId}`,
+        )
+    )
         throw wrongChoice(
             "scorecard_id",
-            "That scorecard does not exist or is not active.",
+            "Choose an active scorecard that has metrics.",
         );
     return id;
 }

@@ -28,6 +28,17 @@ export function readVersion(db: Database, versionId: number): ScorecardVersion {
     return { ...row, metrics: metricsOfVersion(db, versionId) };
 }
 
+/** The id of the version that new work is scored under. A deleted scorecard has none, nor has one without metrics. */
+export function versionToScore(
+    db: Database,
+    scorecardId: number,
+): number | undefined {
+    return db.value<number>(sql`
+        SELECT v.id FROM scorecards s JOIN scorecard_versions v ON v.scorecard_id = s.id AND v.replaced_at IS NULL
+        WHERE s.id = ${scorecardId} AND s.deleted_at IS NULL
+            AND EXISTS (SELECT 1 FROM version_metrics WHERE version_id = v.id)`);
+}
+
 /** The id of the version that an audit form showed. It stays open for a while after an edit or a deletion. */
 export function versionOpenForAudits(
     { db, now }: Context,

@@ -304,6 +304,7 @@ test("a faulty session is refused at its field, and nothing of it is kept", asyn
     for (const fault of [
         { name: " " },
         { scorecard_id: 99 },
+        { scorecard_id: (await world.addScorecard({ metrics: [] })).id },
         { conversation_ids: [] },
         { conversation_ids: ["A", "A"] },
         { conversation_ids: ["A", "B"] },

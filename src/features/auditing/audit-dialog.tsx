@@ -1,11 +1,14 @@
 "use client";
 
 import type { ReactNode } from "react";
+import { Lock } from "lucide-react";
 
 import { Dialog } from "@/core/components/ui/dialog";
+import { EmptyState } from "@/core/components/ui/empty-state";
 import { LanguageRegion } from "@/core/components/ui/language";
 import { LoadingState } from "@/core/components/ui/loading-state";
 import { QueryState } from "@/core/components/ui/query-state";
+import { useAuth } from "@/core/providers/auth";
 
 import { DialogActions } from "./dialog/dialog-actions";
 import { SliderForm } from "./dialog/slider-form";
@@ -29,7 +32,12 @@ export function AuditDialog({
     onClose,
 }: AuditDialogProps): ReactNode {
     const { inputs, queries, awaited } = useAuditInputs(conversationId);
-    const { agent_name, subject } = inputs?.conversation ?? {};
+    const { agent_id, agent_name, subject, erased_at } =
+        inputs?.conversation ?? {};
+    const { personId } = useAuth();
+    const obstacle = erased_at
+        ? "Su contenido se ha borrado"
+        : agent_id === personId && "Nadie audita una conversación propia";
     return (
         <LanguageRegion lang="es">
             <Dialog
@@ -39,7 +47,7 @@ export function AuditDialog({
                     .join(" · ")}
                 onClose={onClose}
                 bodyClassName="scroll-pb-24 space-y-4 rounded-b-2xl pb-0">
-                {inputs ? (
+                {inputs && !obstacle ? (
                     <SliderForm
                         key={conversationId}
                         {...inputs}
@@ -47,12 +55,20 @@ export function AuditDialog({
                     />
                 ) : (
                     <>
-                        <QueryState<unknown>
-                            query={queries[awaited]}
-                            errorText={LOAD_ERRORS[awaited]}
-                            loading={LOADING}>
-                            {() => LOADING}
-                        </QueryState>
+                        {inputs ? (
+                            <EmptyState
+                                icon={<Lock />}
+                                title={obstacle}
+                                description="Elija otra de la lista."
+                            />
+                        ) : (
+                            <QueryState<unknown>
+                                query={queries[awaited]}
+                                errorText={LOAD_ERRORS[awaited]}
+                                loading={LOADING}>
+                                {() => LOADING}
+                            </QueryState>
+                        )}
                         <DialogActions onCancel={onClose} />
                     </>
                 )}

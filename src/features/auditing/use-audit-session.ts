@@ -15,7 +15,7 @@ import {
     type EditSheet,
     type Sheet,
 } from "@/lib/domain/audits/sheet";
-import type { Scorecard } from "@/lib/domain/scorecards/schemas";
+import { identityOf } from "@/lib/domain/conversations/repliers";
 import { useSubmitAudit } from "@/lib/services/audits/hooks";
 import { conversationRoute } from "@/lib/services/conversations/fetch";
 import type { ApiError } from "@/lib/services/http";
@@ -46,7 +46,12 @@ function startingSheets({
     const preselected = scorecards.find(
         ({ id }) => id === conversation.scorecard_id,
     );
-    return { open: preselected && sheetFor(preselected), begun: new Map() };
+    // Named from the start, so that an import that reassigns the ticket cannot move the score.
+    const scored_agent = identityOf(conversation);
+    return {
+        open: preselected && sheetFor(preselected, { scored_agent }),
+        begun: new Map(),
+    };
 }
 
 interface SubmitOutcomes {
@@ -66,8 +71,8 @@ export interface AuditSession {
         value: string | undefined;
         onChange: (id: string) => void;
     };
-    /** Moves the answers to a newer version of the same scorecard. */
-    upgrade: (scorecard: Scorecard) => void;
+    /** Present once the scorecard has a newer version, to which `accept` moves the answers. */
+    upgrade?: { version: number; accept: () => void };
     draftState: DraftState;
     saveDraft: () => void;
     discardDraft: () => Promise<void>;
@@ -137,6 +142,11 @@ export function useAuditSession(inputs: AuditInputs): AuditSession {
         ),
     );
 
+    const newer = scorecards.find(
+        ({ id, version }) =>
+            id === sheet?.scorecard.id && version > sheet.scorecard.version,
+    );
+
     return {
         sheet,
         edit,
@@ -151,12 +161,20 @@ export function useAuditSession(inputs: AuditInputs): AuditSession {
                 if (scorecard && lockedId.current !== conversation.id)
                     setSheets({
                         begun,
-                        open: begun.get(scorecard.id) ?? sheetFor(scorecard),
+                        open:
+                            begun.get(scorecard.id) ??
+                            sheetFor(scorecard, {
+                                scored_agent:
+                                    sheet?.scored_agent ??
+                                    identityOf(conversation),
+                            }),
                     });
             },
         },
-        upgrade: (scorecard) =>
-            edit((old) => sheetFor(scorecard, draftOf(old))),
+        upgrade: newer && {
+            version: newer.version,
+            accept: () => edit((old) => sheetFor(newer, draftOf(old))),
+        },
         draftState,
         saveDraft: () => keeper.send(),
         async discardDraft() {

@@ -45,9 +45,9 @@ export function agentToScore(
         if (!replier)
             throw new Refusal(
                 "invalid",
-                "scored_agent: that agent did not reply in this conversation.",
+                `${named} is not this conversation's agent and did not reply in it. Choose the agent to score.`,
             );
-        if (replier.key !== null)
+        if (replier !== repliers[0])
             agentId = personForReplier(ctx.db, conversation.key, replier);
         refuseOwnWork(ctx, agentId);
     }

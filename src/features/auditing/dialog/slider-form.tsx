@@ -2,7 +2,6 @@ import type { ReactNode } from "react";
 
 import { EmptyState } from "@/core/components/ui/empty-state";
 import { Field } from "@/core/components/ui/field";
-import { Notice } from "@/core/components/ui/notice";
 import { Select } from "@/core/components/ui/select";
 import { Textarea } from "@/core/components/ui/textarea";
 import { toast } from "@/core/components/ui/toast";
@@ -13,6 +12,7 @@ import { useSkipCheck } from "../form/use-skip-check";
 import type { AuditInputs } from "../use-audit-inputs";
 import { useAuditSession } from "../use-audit-session";
 import { DialogActions } from "./dialog-actions";
+import { DialogNotices } from "./dialog-notices";
 import { MetricSlider } from "./metric-slider";
 import { hasValidStatedScore, StatedScoreField } from "./stated-score-field";
 
@@ -77,9 +77,10 @@ export function SliderForm({
                     disabled={busy}
                 />
             </Field>
-            {sheet?.scored_agent && (
-                <Notice>Su borrador evalúa a {sheet.scored_agent}.</Notice>
-            )}
+            <DialogNotices
+                conversation={inputs.conversation}
+                session={session}
+            />
             {sheet?.lines.length === 0 && (
                 <EmptyState title="No hay métricas definidas para este scorecard" />
             )}

@@ -5,29 +5,24 @@ import { Notice } from "@/core/components/ui/notice";
 import { useAuth } from "@/core/providers/auth";
 import type { Sheet } from "@/lib/domain/audits/sheet";
 import { reviewPagePath } from "@/lib/domain/paths";
-import type { Scorecard } from "@/lib/domain/scorecards/schemas";
 
 import type { AuditInputs } from "../use-audit-inputs";
+import type { AuditSession } from "../use-audit-session";
 
-interface AuditNoticesProps extends AuditInputs {
+interface AuditNoticesProps {
+    conversation: AuditInputs["conversation"];
     sheet: Sheet;
-    onUpgrade: (scorecard: Scorecard) => void;
+    upgrade: AuditSession["upgrade"];
 }
 
 /** What others have done since this audit began. */
 export function AuditNotices({
     conversation,
-    scorecards,
     sheet,
-    onUpgrade,
+    upgrade,
 }: AuditNoticesProps): ReactNode {
     const viewer = useAuth();
     const { id, status, in_progress_by } = conversation;
-    const newer = scorecards.find(
-        (scorecard) =>
-            scorecard.id === sheet.scorecard.id &&
-            scorecard.version > sheet.scorecard.version,
-    );
     return (
         <>
             {status === "audited" && (
@@ -47,15 +42,15 @@ export function AuditNotices({
                     {in_progress_by} has a draft open on this conversation.
                 </Notice>
             )}
-            {newer && (
+            {upgrade && (
                 <Notice>
                     This scorecard has been edited. You are still scoring
                     version {sheet.scorecard.version}.{" "}
                     <button
                         type="button"
-                        onClick={() => onUpgrade(newer)}
+                        onClick={upgrade.accept}
                         className="text-link">
-                        Move to version {newer.version}
+                        Move to version {upgrade.version}
                     </button>
                 </Notice>
             )}

@@ -53,7 +53,7 @@ export function AuditPanel({
             leave: () => onSubmitted(wantsNext),
             onError(error) {
                 toastFailure("Error submitting audit")(error);
-                if (error.status === 409) onOutdated();
+                if (error.status === 400 || error.status === 409) onOutdated();
             },
         });
     }
@@ -135,9 +135,9 @@ export function AuditPanel({
                 header={
                     !busy && (
                         <AuditNotices
-                            {...inputs}
+                            conversation={conversation}
                             sheet={sheet}
-                            onUpgrade={session.upgrade}
+                            upgrade={session.upgrade}
                         />
                     )
                 }

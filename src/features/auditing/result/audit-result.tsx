@@ -5,6 +5,7 @@ import { useMemo, type ReactNode } from "react";
 import { CollapsibleSection } from "@/core/components/ui/collapsible-section";
 import { groupByCategory } from "@/lib/domain/audits/categories";
 import type { Audit } from "@/lib/domain/audits/schemas";
+import { identityOf } from "@/lib/domain/conversations/repliers";
 
 import { OverallScore } from "../overall-score";
 import { MessageLinks } from "../workspace/message-links";
@@ -21,7 +22,7 @@ export function AuditResult({ audit }: { audit: Audit }): ReactNode {
             () => ({
                 audit,
                 metrics: audit.responses,
-                scoredAgent: audit.agent_email ?? audit.agent_name,
+                scoredAgent: identityOf(audit),
             }),
             [audit],
         ),

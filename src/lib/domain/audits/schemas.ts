@@ -29,7 +29,7 @@ export const auditSubmission = z.object({
     scored_agent: optionalText(500)
         .optional()
         .describe(
-            "Another agent who replied, by e-mail, or by name if they have none",
+            "The conversation's agent (the default) or another who replied, by e-mail, or by name if they have none",
         ),
 });
 export type AuditSubmission = z.infer<typeof auditSubmission>;
@@ -136,3 +136,11 @@ export const draft = draftContent.extend({ scorecard: scorecardVersion });
 export type Draft = z.infer<typeof draft>;
 
 export const draftIfAny = z.object({ draft: draft.nullable() });
+
+export const unfinishedDraft = z.object({
+    conversation_id: z.string(),
+    subject: text,
+    agent_name: text,
+    updated_at: instant,
+});
+export type UnfinishedDraft = z.infer<typeof unfinishedDraft>;

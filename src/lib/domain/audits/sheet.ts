@@ -1,3 +1,4 @@
+import { identityOf } from "../conversations/repliers";
 import { computeScore, FULL_MARK, NOT_APPLICABLE, type Score } from "../score";
 import type { Metric, ScorecardVersion } from "../scorecards/schemas";
 import { AUDIT_LIMITS } from "./limits";
@@ -64,7 +65,7 @@ export function sheetOfAudit(audit: Audit): Sheet {
         lines,
         general_notes: audit.general_notes ?? "",
         stated_score: null,
-        scored_agent: audit.agent_email ?? audit.agent_name,
+        scored_agent: identityOf(audit),
     };
 }
 

@@ -4,8 +4,6 @@ import type { Conversation, Message } from "./schemas";
 type Assignee = Pick<Conversation, "agent_name" | "agent_email">;
 
 export interface Replier {
-    /** What an audit's `scored_agent` holds. Null is the conversation's own agent. */
-    key: string | null;
     name: string | null;
     email: string | null;
     messageIds: Set<number>;
@@ -34,7 +32,6 @@ export function repliersOf(
 ): Replier[] {
     const repliers: Replier[] = [
         {
-            key: null,
             name: conversation.agent_name,
             email: conversation.agent_email,
             messageIds: new Set(),
@@ -45,7 +42,6 @@ export function repliersOf(
         if (known) known.messageIds.add(message.id);
         else
             repliers.push({
-                key: message.author_email?.toLowerCase() ?? message.author_name,
                 name: message.author_name,
                 email: message.author_email,
                 messageIds: new Set([message.id]),
@@ -54,7 +50,15 @@ export function repliersOf(
     return repliers;
 }
 
-/** `identity` is an e-mail address, or the name of an agent who has none. */
+/** What `scored_agent` calls an agent: their e-mail address, or their name if they have none. */
+export function identityOf({
+    agent_email,
+    agent_name,
+}: Assignee): string | null {
+    return agent_email ?? agent_name;
+}
+
+/** With no identity, the conversation's own agent. */
 export function findReplier(
     repliers: readonly Replier[],
     identity: string | null,

@@ -59,7 +59,7 @@ export const MetricField = memo(function MetricField({
             <MetricHeading
                 metric={line}
                 rules={line.rules}
-                aside={`Weight: ${line.weight}%`}
+                aside={`Weight: ${line.weight}`}
             />
             {line.is_critical && (
                 <p className="-mt-1 text-xs text-rose">

@@ -15,7 +15,7 @@ export function AnswerResult({
 }): ReactNode {
     const result = (
         <span className="flex items-center gap-3">
-            Weight: {response.weight}%
+            Weight: {response.weight}
             <ValueBadge value={response.value} />
         </span>
     );

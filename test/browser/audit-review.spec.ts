@@ -93,6 +93,7 @@ test("a review finds its evidence among 2,000 messages, keeps the AI from agents
     await page.getByRole("radio", { name: "Human" }).click();
     await button(page, "Amend").click();
     await mark(page, "Empathy", "Excellent").click();
+    await expect(page.getByRole("radio")).toHaveCount(0);
     await button(page, "Save changes").click();
     await button(page, "Amend audit").click();
     await expectTexts(page, "Give a reason", "goes from 77% to 90%");

@@ -70,9 +70,7 @@ test("a manager starts a session, and an auditor scores it blind from the keyboa
         "auditor",
         "/quality-control/conversation/1002/review",
     );
-    await expect(
-        page.getByText("hidden until you score conversation #1002"),
-    ).toBeVisible();
+    await expect(page.getByText("Hidden until you score it")).toBeVisible();
     await page.goto(`${app.url}/dashboard`);
     await page
         .getByRole("link", { name: "2 calibration audits to score" })

@@ -2,6 +2,7 @@ import { useState, type ReactNode } from "react";
 
 import { Button } from "@/core/components/ui/button";
 import { toast, toastFailure } from "@/core/components/ui/toast";
+import { useLeaveGuard } from "@/core/components/ui/use-leave-guard";
 import type { Audit } from "@/lib/domain/audits/schemas";
 import {
     scoreOfSheet,
@@ -20,7 +21,9 @@ export function AmendForm({
     audit: Audit;
     onClose: () => void;
 }): ReactNode {
-    const [sheet, setSheet] = useState(() => sheetOfAudit(audit));
+    const [saved] = useState(() => sheetOfAudit(audit));
+    const [sheet, setSheet] = useState(saved);
+    const { question } = useLeaveGuard(sheet !== saved, onClose);
     const [isAsking, setIsAsking] = useState(false);
     const { mutate, isPending } = useAmendAudit(audit.id);
     const score = scoreOfSheet(sheet).overall_score;
@@ -71,6 +74,7 @@ export function AmendForm({
                 onConfirm={save}
                 onClose={() => setIsAsking(false)}
             />
+            {question}
         </>
     );
 }

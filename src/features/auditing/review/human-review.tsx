@@ -1,4 +1,4 @@
-import { useState, type ReactNode } from "react";
+import type { ReactNode } from "react";
 import Link from "next/link";
 import type { UseQueryResult } from "@tanstack/react-query";
 import { Pencil } from "lucide-react";
@@ -9,6 +9,7 @@ import { EmptyState } from "@/core/components/ui/empty-state";
 import { Notice } from "@/core/components/ui/notice";
 import { QueryState } from "@/core/components/ui/query-state";
 import { useAuth } from "@/core/providers/auth";
+import { BlindPanel } from "@/features/calibration/blind-panel";
 import { AuditDisputes } from "@/features/disputes/audit-disputes";
 import { can } from "@/lib/domain/access";
 import type { Audit } from "@/lib/domain/audits/schemas";
@@ -18,32 +19,24 @@ import { useCorrections } from "@/lib/services/audits/hooks";
 
 import { AuditResult } from "../result/audit-result";
 import { WorkspacePanel } from "../workspace/workspace-panel";
-import { AmendForm } from "./amend-form";
 import { CorrectionList } from "./correction-list";
 import { VoidButton } from "./void-button";
 
 interface HumanReviewProps {
     conversationId: string;
     query: UseQueryResult<Audit | null>;
+    onAmend: (audit: Audit) => void;
 }
 
 export function HumanReview({
     conversationId,
     query,
+    onAmend,
 }: HumanReviewProps): ReactNode {
     const viewer = useAuth();
     const corrections = useCorrections(conversationId);
     const [correctionId, showBefore] = useQueryState("before", parseAsInteger);
-    // Held apart from the query, so that a reload of the audit cannot swap it under the form.
-    const [amending, setAmending] = useState<Audit>();
-
-    if (amending)
-        return (
-            <AmendForm
-                audit={amending}
-                onClose={() => setAmending(undefined)}
-            />
-        );
+    if (query.error?.status === 403) return <BlindPanel title="Audit" />;
 
     const earlier = corrections.data?.items.find(
         ({ id }) => id === correctionId,
@@ -58,7 +51,7 @@ export function HumanReview({
                     variant="neutral"
                     size="sm"
                     icon={<Pencil />}
-                    onClick={() => setAmending(standing)}>
+                    onClick={() => onAmend(standing)}>
                     Amend
                 </Button>
             )}

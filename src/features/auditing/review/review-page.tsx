@@ -5,12 +5,15 @@ import { parseAsStringLiteral, useQueryState } from "nuqs";
 
 import { SegmentedChoice } from "@/core/components/ui/segmented-choice";
 import { useCan } from "@/core/providers/auth";
+import type { Audit } from "@/lib/domain/audits/schemas";
 import { useAudit } from "@/lib/services/audits/hooks";
 import { useConversation } from "@/lib/services/conversations/hooks";
 
+import { useStateFor } from "../use-state-for";
 import { ConversationFrame } from "../workspace/conversation-frame";
 import { useConversationId } from "../workspace/use-conversation-id";
-import { AiReview } from "./ai-review";
+import { AiReview, NoAiAudit } from "./ai-review";
+import { AmendForm } from "./amend-form";
 import { HumanReview } from "./human-review";
 
 const SOURCES = [
@@ -30,12 +33,37 @@ export function ReviewPage(): ReactNode {
     const source = useCan("ai:read")
         ? (asked ?? (hasAiAudit ? "ai" : "human"))
         : "human";
-    // Beside an AI audit there is often no official one to ask for.
-    const showsHuman = source !== "ai" && Boolean(asked ?? conversation);
-    const human = useAudit(
+    const human = useAudit(id);
+    // Held apart from the query, so that a reload of the audit cannot swap it under the form.
+    const [amending, setAmending] = useStateFor<Audit | undefined>(
         id,
-        showsHuman || conversation?.status === "audited",
+        () => undefined,
     );
+
+    function panel(): ReactNode {
+        if (amending)
+            return (
+                <AmendForm
+                    audit={amending}
+                    onClose={() => setAmending(undefined)}
+                />
+            );
+        if (source === "human")
+            return (
+                <HumanReview
+                    conversationId={id}
+                    query={human}
+                    onAmend={setAmending}
+                />
+            );
+        if (!hasAiAudit) return <NoAiAudit />;
+        return (
+            <AiReview
+                conversationId={id}
+                comparedWith={source === "both" ? human.data : null}
+            />
+        );
+    }
 
     return (
         <ConversationFrame
@@ -49,6 +77,7 @@ export function ReviewPage(): ReactNode {
             }
             actions={
                 hasAiAudit &&
+                !amending &&
                 (human.data || source !== "ai") && (
                     <SegmentedChoice
                         label="Audit shown"
@@ -60,16 +89,7 @@ export function ReviewPage(): ReactNode {
                     />
                 )
             }>
-            {() =>
-                source === "human" ? (
-                    <HumanReview conversationId={id} query={human} />
-                ) : (
-                    <AiReview
-                        conversationId={id}
-                        comparedWith={source === "both" ? human.data : null}
-                    />
-                )
-            }
+            {panel}
         </ConversationFrame>
     );
 }

@@ -12,7 +12,10 @@ import type { Calibration } from "@/lib/domain/calibration/schemas";
 import { useCalibrationAudits } from "@/lib/services/calibration/hooks";
 
 import { AnswerMark, answerName } from "../answer-mark";
+import { BlindPanel } from "../blind-panel";
 import type { TurnProps } from "./turn-props";
+
+export const ANSWERS_TITLE = "Everyone's answers";
 
 interface OpinionProps {
     author: string | null;
@@ -157,10 +160,13 @@ export function AnswersPanel({
     session,
     conversationId,
 }: TurnProps): ReactNode {
+    const audits = useCalibrationAudits({ id: session.id, conversationId });
+    if (audits.error?.status === 403)
+        return <BlindPanel title={ANSWERS_TITLE} />;
     return (
-        <WorkspacePanel title="Everyone's answers">
+        <WorkspacePanel title={ANSWERS_TITLE}>
             <QueryState
-                query={useCalibrationAudits({ id: session.id, conversationId })}
+                query={audits}
                 errorText="The answers could not be loaded">
                 {({ items }) =>
                     items.length > 0 ? (

@@ -15,7 +15,7 @@ import { owedIn } from "@/lib/domain/calibration/progress";
 import { calibrationPath } from "@/lib/domain/paths";
 import { useCalibration } from "@/lib/services/calibration/hooks";
 
-import { AnswersPanel } from "./answers-panel";
+import { ANSWERS_TITLE, AnswersPanel } from "./answers-panel";
 import { ScoringPanel } from "./scoring-panel";
 import { SessionPager } from "./session-pager";
 import type { TurnProps } from "./turn-props";
@@ -28,7 +28,7 @@ function TurnPanel(turn: TurnProps): ReactNode {
     if (isScoring) return <ScoringPanel {...turn} />;
     if (owed.length === 0) return <AnswersPanel {...turn} />;
     return (
-        <WorkspacePanel title="Everyone's answers">
+        <WorkspacePanel title={ANSWERS_TITLE}>
             <EmptyState
                 icon={<EyeOff />}
                 title="Hidden until you finish"

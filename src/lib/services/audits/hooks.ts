@@ -15,6 +15,7 @@ import type {
 import type { List } from "@/lib/domain/schema-parts";
 
 import { conversationRoute } from "../conversations/fetch";
+import { conversationQuery } from "../conversations/hooks";
 import { request, type ApiError } from "../http";
 import { EVERY_QUERY, useWrite, type Write } from "../use-write";
 
@@ -22,21 +23,23 @@ function auditKey(conversationId: string): string[] {
     return ["conversations", conversationId, "audit"];
 }
 
-/** The official audit, or null where there is none. */
-export function useAudit(
-    conversationId: string,
-    enabled: boolean,
-): UseQueryResult<Audit | null> {
+/** The official audit, or null where there is none that the user may read. */
+export function useAudit(conversationId: string): UseQueryResult<Audit | null> {
     return useQuery({
         queryKey: auditKey(conversationId),
-        enabled,
-        queryFn: () =>
-            request<Audit>(`${conversationRoute(conversationId)}/audit`).catch(
-                (error: ApiError) => {
-                    if (error.status === 404) return null;
-                    throw error;
-                },
-            ),
+        async queryFn({ client }) {
+            // This joins the page's own request for the conversation.
+            const { status } = await client.fetchQuery(
+                conversationQuery(conversationId),
+            );
+            if (status !== "audited") return null;
+            return request<Audit>(
+                `${conversationRoute(conversationId)}/audit`,
+            ).catch((error: ApiError) => {
+                if (error.status === 404) return null;
+                throw error;
+            });
+        },
     });
 }
 

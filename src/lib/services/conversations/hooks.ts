@@ -1,4 +1,8 @@
-import { useQuery, type UseQueryResult } from "@tanstack/react-query";
+import {
+    useQuery,
+    type FetchQueryOptions,
+    type UseQueryResult,
+} from "@tanstack/react-query";
 
 import type {
     ConversationDetail,
@@ -7,13 +11,19 @@ import type {
 
 import { fetchConversation, fetchMessages } from "./fetch";
 
+export function conversationQuery(
+    id: string,
+): FetchQueryOptions<ConversationDetail> {
+    return {
+        queryKey: ["conversations", id, "detail"],
+        queryFn: () => fetchConversation(id),
+    };
+}
+
 export function useConversation(
     id: string,
 ): UseQueryResult<ConversationDetail> {
-    return useQuery({
-        queryKey: ["conversations", id, "detail"],
-        queryFn: () => fetchConversation(id),
-    });
+    return useQuery(conversationQuery(id));
 }
 
 export function useMessages(id: string): UseQueryResult<Message[]> {

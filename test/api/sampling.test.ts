@@ -61,6 +61,8 @@ test("requests at once make one sample, which the command tops up and the queue 
     expect(next.body).toEqual({
         conversation_id: items[1].conversation_id,
         scorecard_id,
+        open: 2,
+        after_is_queued: true,
     });
 
     await app.world.addConversations(tickets("late@example.com"));

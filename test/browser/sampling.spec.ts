@@ -1,5 +1,6 @@
 import { HOUR_MS } from "@/lib/domain/calendar";
 
+import { button, expectTexts, mark } from "../support/audit-page";
 import {
     appForFile,
     expect,
@@ -99,6 +100,31 @@ test("a manager draws and reassigns a sample, and an auditor works it from their
     await expect(links).toHaveCount(3);
     await page.getByRole("button", { name: "Todas", exact: true }).click();
     await expect(links).toHaveCount(6);
+
+    await page.goto(`${app.url}/dashboard`);
+    await page.getByRole("link", { name: "Audit the next" }).click();
+    await expectTexts(page, "3 left in your queue");
+    const spam = page.url();
+    await button(page, "Skip").click();
+    await dialog.getByLabel("Reason").fill("A duplicate");
+    await button(dialog, "Skip and draw another").click();
+    await expect(page).not.toHaveURL(spam);
+
+    // A draft's scores do not follow the ticket when an import hands it to another agent.
+    const id = page.url().split("/").at(-1)!;
+    await expect(mark(page, "Empathy", "N/A")).toBeFocused();
+    await page.keyboard.type("123");
+    await expectTexts(page, "Draft saved");
+    await world.addConversation({ id, ...at(2), ...quiet, messages: [] });
+    await page.goto(`${app.url}/dashboard`);
+    await page.getByRole("link", { name: `#${id}` }).click();
+    await expectTexts(page, "The ticket has changed hands.");
+    await button(page, "Submit Audit").click();
+    await expectTexts(page, "Choose the agent to score.");
+    await page.getByLabel("Agent scored").click();
+    await page.getByRole("option", { name: "Test agent" }).click();
+    await button(page, "Submit Audit").click();
+    await expectTexts(page, "Agent scoredTest agent");
 
     await visitAs(page, app, "manager", "/sampling/2");
     await page.getByRole("link", { name: "Read the reasons" }).click();

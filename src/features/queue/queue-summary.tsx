@@ -12,14 +12,15 @@ import { auditPagePath } from "@/lib/domain/paths";
 import type { QueueProgress } from "@/lib/domain/sampling/schemas";
 import { useQueueProgress } from "@/lib/services/queue/hooks";
 
+import { QUEUE_PATH } from "./queue-path";
+import { UnfinishedDrafts } from "./unfinished-drafts";
+
 function QueueCard({ open, done, next }: QueueProgress): ReactNode {
     if (open + done === 0) return null;
     const actions = open > 0 && (
         <>
             <Button asChild variant="neutral">
-                <Link href="/quality-control/pending?queue=mine">
-                    Open my queue
-                </Link>
+                <Link href={QUEUE_PATH}>Open my queue</Link>
             </Button>
             {next.conversation_id && (
                 <Button asChild>
@@ -49,14 +50,19 @@ function QueueCard({ open, done, next }: QueueProgress): ReactNode {
     );
 }
 
-/** What awaits an auditor, for the home page. Nothing shows for someone who was given no work. */
+/** What awaits an auditor, for the home page. Nothing shows for someone with no work. */
 export function QueueSummary(): ReactNode {
     return (
         <QueryState
             query={useQueueProgress()}
             errorText="Your queue could not be loaded"
             loading={null}>
-            {(progress) => <QueueCard {...progress} />}
+            {(progress) => (
+                <>
+                    <QueueCard {...progress} />
+                    <UnfinishedDrafts drafts={progress.drafts} />
+                </>
+            )}
         </QueryState>
     );
 }

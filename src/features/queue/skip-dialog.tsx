@@ -41,9 +41,11 @@ const TEXTS = {
 
 export function SkipDialog({
     conversationId,
+    onSkipped,
     onClose,
 }: {
     conversationId: string;
+    onSkipped?: () => unknown;
     onClose: () => void;
 }): ReactNode {
     const lang = useLanguage();
@@ -62,6 +64,7 @@ export function SkipDialog({
                         : texts.notReplaced,
                 });
                 onClose();
+                onSkipped?.();
             },
         }),
     );

@@ -1,10 +1,11 @@
-import { useMemo, type ReactNode } from "react";
+import { useMemo, useState, type ReactNode } from "react";
 import Link from "next/link";
 import { createColumnHelper } from "@tanstack/react-table";
 import { Users } from "lucide-react";
 import { parseAsBoolean, parseAsString, useQueryStates } from "nuqs";
 
 import { Badge } from "@/core/components/ui/badge";
+import { Button } from "@/core/components/ui/button";
 import { Card } from "@/core/components/ui/card";
 import { Checkbox } from "@/core/components/ui/checkbox";
 import { DataTable } from "@/core/components/ui/data-table";
@@ -31,9 +32,37 @@ function causeOf({ quota, drawn, left_out }: AgentCoverage): string {
     const causes = CAUSES.filter(([cause]) => left_out[cause] > 0).map(
         ([cause, words]) => `${left_out[cause]} ${words}`,
     );
-    const total = drawn + sumOf(CAUSES, ([cause]) => left_out[cause]);
+    const total =
+        drawn + left_out.held + sumOf(CAUSES, ([cause]) => left_out[cause]);
     const tooFew = `${total === 0 ? "No conversations" : `Only ${countOf(total, "conversation")}`} under this scorecard`;
     return (total < quota ? [tooFew, ...causes] : causes).join(", ");
+}
+
+function Shortfall(agent: AgentCoverage): ReactNode {
+    const {
+        shortfall,
+        left_out: { held },
+    } = agent;
+    return (
+        <div className="space-y-1 text-xs *:flex *:items-center *:gap-2.5">
+            {shortfall > 0 && (
+                <p>
+                    <Badge size="sm" tone="yellow">
+                        {shortfall} short
+                    </Badge>
+                    {causeOf(agent)}
+                </p>
+            )}
+            {held > 0 && (
+                <p>
+                    <Badge size="sm" tone="blue">
+                        {held} held
+                    </Badge>
+                    A top-up draws a held ticket once it has closed
+                </p>
+            )}
+        </div>
+    );
 }
 
 const column = createColumnHelper<AgentCoverage>();
@@ -79,16 +108,14 @@ const COLUMNS = [
     column.accessor("shortfall", {
         header: "Shortfall",
         cell: ({ row: { original: agent } }) =>
-            agent.shortfall > 0 && (
-                <div className="flex items-center gap-2.5 text-xs">
-                    <Badge size="sm" tone="yellow">
-                        {agent.shortfall} short
-                    </Badge>
-                    {causeOf(agent)}
-                </div>
+            agent.shortfall + agent.left_out.held > 0 && (
+                <Shortfall {...agent} />
             ),
     }),
 ];
+
+/** Drawing hundreds of rows takes longer than working out their figures. */
+const FIRST_ROWS = 50;
 
 const FILTERS = {
     q: parseAsString.withDefault(""),
@@ -101,6 +128,7 @@ export function AgentCoverageCard({
     sampleId: number;
 }): ReactNode {
     const [{ q, short }, setFilters] = useQueryStates(FILTERS);
+    const [rowLimit, setRowLimit] = useState(FIRST_ROWS);
     const coverage = useSampleCoverage(sampleId);
     const agents = coverage.data?.agents;
     const rows = useMemo(
@@ -156,10 +184,21 @@ export function AgentCoverageCard({
                         columns={COLUMNS}
                         rows={rows}
                         rowId={(agent) => agent.agent_id}
+                        rowLimit={rowLimit}
                         empty={<EmptyState icon={<Users />} {...empty} />}
                     />
                 )}
             </QueryState>
+            {rows.length > rowLimit && (
+                <div className="border-t p-3 text-center">
+                    <Button
+                        variant="neutral"
+                        size="sm"
+                        onClick={() => setRowLimit(Infinity)}>
+                        Show all {countOf(rows.length, "agent")}
+                    </Button>
+                </div>
+            )}
         </Card>
     );
 }

@@ -6,8 +6,13 @@ import { Button } from "@/core/components/ui/button";
 import { Card } from "@/core/components/ui/card";
 import { ProgressBar } from "@/core/components/ui/progress-bar";
 import { useDates } from "@/core/hooks/use-dates";
-import { formatCount } from "@/core/utils/numbers";
-import { daysOfMonth, type Month } from "@/lib/domain/calendar";
+import { countOf, formatCount } from "@/core/utils/numbers";
+import {
+    countDays,
+    daysOfMonth,
+    shiftDay,
+    type Month,
+} from "@/lib/domain/calendar";
 import type { Sample } from "@/lib/domain/sampling/schemas";
 import type { Scorecard } from "@/lib/domain/scorecards/schemas";
 
@@ -81,6 +86,25 @@ function SampleProgress({ sample }: { sample: Sample }): ReactNode {
     );
 }
 
+/** Nothing tops a sample up by itself, and one left as it is speaks for only part of the month. */
+export function DaysBehind({
+    sample: { month, drawn_through },
+}: {
+    sample: Sample;
+}): ReactNode {
+    const { from, to } = daysOfMonth(month);
+    const yesterday = shiftDay(useDates().today, -1);
+    const behind = countDays(
+        drawn_through ? shiftDay(drawn_through, 1) : from,
+        yesterday < to ? yesterday : to,
+    );
+    return (
+        behind > 0 && (
+            <Badge tone="yellow">{countOf(behind, "day")} to draw</Badge>
+        )
+    );
+}
+
 interface SampleCardProps {
     month: Month;
     scorecard: Scorecard;
@@ -111,6 +135,7 @@ export function SampleCard({
             }
             actions={
                 <>
+                    {is_active && sample && <DaysBehind sample={sample} />}
                     {is_active && (
                         <DrawButton
                             target={

@@ -18,7 +18,7 @@ import { useSample } from "@/lib/services/sampling/hooks";
 import { AgentCoverageCard } from "./agent-coverage-card";
 import { AuditorWorkCard } from "./auditor-work-card";
 import { DrawButton } from "./draw-button";
-import { DaysDrawn } from "./sample-card";
+import { DaysBehind, DaysDrawn } from "./sample-card";
 import { SampleItemsCard } from "./sample-items-card";
 
 const TABS = [
@@ -111,7 +111,14 @@ export function SampleScreen({ id }: { id: number }): ReactNode {
                     All samples
                 </BackLink>
             }
-            actions={data && <DrawButton target={data} />}>
+            actions={
+                data && (
+                    <>
+                        <DaysBehind sample={data} />
+                        <DrawButton target={data} />
+                    </>
+                )
+            }>
             <QueryState
                 query={query}
                 errorText="The sample could not be loaded">

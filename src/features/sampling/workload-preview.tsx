@@ -35,7 +35,7 @@ function Outcome({
         return (
             <Notice title="No conversation to draw now">
                 {period
-                    ? `No agent has both a share and an eligible conversation for ${period}. Open tickets and those without an agent's reply are left out.`
+                    ? `No agent has both a share and an eligible conversation for ${period}. Left out are open tickets, those without an agent's reply, and those for which another scorecard goes first.`
                     : "A day gets its share once it has ended and its conversations are imported."}
             </Notice>
         );
@@ -58,10 +58,16 @@ export function WorkloadPreview({
 }: {
     preview: DrawPreview;
 }): ReactNode {
-    const { auditors, unassigned, seconds_per_audit } = preview;
+    const { auditors, held, unassigned, seconds_per_audit } = preview;
     return (
         <>
             <Outcome {...preview} />
+            {held > 0 && (
+                <p className="text-ink-soft">
+                    Held for open tickets: {countOf(held, "place")}. A top-up
+                    draws each once it has closed.
+                </p>
+            )}
             {unassigned > 0 && (
                 <Notice
                     tone="warning"

@@ -1,10 +1,17 @@
-import type { Draft, DraftInput } from "@/lib/domain/audits/schemas";
+import type {
+    Draft,
+    DraftInput,
+    UnfinishedDraft,
+} from "@/lib/domain/audits/schemas";
 
 import { findConversation } from "../conversations/find-conversation";
-import type { UserContext } from "../platform/context";
-import { sql } from "../platform/sql";
+import { conversationInScope } from "../people/scope";
+import type { Context, UserContext } from "../platform/context";
+import { isoTime, sql } from "../platform/sql";
 import { readVersion, versionOpenForAudits } from "../scorecards/versions";
 import { refuseErased, refuseOwnWork } from "./auditability";
+
+const DRAFTS_LISTED = 5;
 
 /** The caller's own draft, with the scorecard version that it was begun under. */
 export function getDraft(
@@ -20,6 +27,15 @@ export function getDraft(
         ...(JSON.parse(row.content) as Omit<Draft, "scorecard">),
         scorecard: readVersion(ctx.db, row.version_id),
     };
+}
+
+/** The caller's latest drafts on conversations that still await an audit. */
+export function listOwnDrafts(ctx: Context): UnfinishedDraft[] {
+    return ctx.db.all<UnfinishedDraft>(sql`
+        SELECT c.id AS conversation_id, c.subject, c.agent_name, ${isoTime("d.updated_at")} AS updated_at
+        FROM audit_drafts d CROSS JOIN conversations c ON c.key = d.conversation_key
+        WHERE d.auditor_id = ${ctx.actor.id} AND c.status = 'pending' AND ${conversationInScope(ctx)}
+        ORDER BY d.updated_at DESC LIMIT ${DRAFTS_LISTED}`);
 }
 
 export function saveDraft(

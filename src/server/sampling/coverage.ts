@@ -9,7 +9,12 @@ import type {
 import type { Context } from "../platform/context";
 import { anyOf, sql, type Stored } from "../platform/sql";
 import { canAudit } from "./auditors";
-import { conversationsUnder, EXCLUSION, LOTTERY_NAME } from "./eligibility";
+import {
+    conversationsUnder,
+    EXCLUSION,
+    holdsPlaceIn,
+    LOTTERY_NAME,
+} from "./eligibility";
 import { dueThrough, type Days } from "./lottery";
 import { getSample } from "./read-samples";
 import { ITEM_AUDITOR } from "./sample-items";
@@ -17,6 +22,7 @@ import { ITEM_AUDITOR } from "./sample-items";
 type LeftOut = AgentCoverage["left_out"];
 
 const NONE_LEFT_OUT: LeftOut = {
+    held: 0,
     still_open: 0,
     no_reply: 0,
     erased: 0,
@@ -38,6 +44,7 @@ function leftOutByAgent(
         SELECT p.id AS agent_id, count(*) AS count,
             CASE WHEN i.sample_id <> ${sample.id} THEN 'other_sample'
                 WHEN i.skipped_by IS NOT NULL THEN 'skipped'
+                WHEN c.erased_at IS NULL AND ${holdsPlaceIn(sample.id)} THEN 'held'
                 ELSE coalesce(${EXCLUSION}, 'not_drawn') END AS cause
         ${conversationsUnder(ctx, sample.scorecard_id, days)} AND (i.sample_id IS NOT ${sample.id} OR i.state = 'skipped')
         GROUP BY cause, p.id`);
@@ -78,11 +85,12 @@ function coverageOfAgents(
         GROUP BY p.id ORDER BY fold(p.name)`);
     return agents.map(({ lotteryName, ...agent }) => {
         const quota = dueThrough(sample, lotteryName, days.to);
+        const left_out = leftOut.get(agent.agent_id) ?? NONE_LEFT_OUT;
         return {
             ...agent,
             quota,
-            shortfall: Math.max(0, quota - agent.drawn),
-            left_out: leftOut.get(agent.agent_id) ?? NONE_LEFT_OUT,
+            shortfall: Math.max(0, quota - agent.drawn - left_out.held),
+            left_out,
         };
     });
 }

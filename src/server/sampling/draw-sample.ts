@@ -30,21 +30,32 @@ function storePlan(ctx: Context, scorecardId: number, plan: DrawPlan): number {
             quota,
             drawn_through: plan.drawnThrough,
             auditor_ids: plan.auditorIds && JSON.stringify(plan.auditorIds),
+            last_conversation_key: plan.lastConversationKey,
             created_at: ctx.now(),
             created_by: ctx.actor.name,
         })}
         ON CONFLICT DO UPDATE SET quota = excluded.quota, drawn_through = excluded.drawn_through,
-            auditor_ids = excluded.auditor_ids, revision = revision + 1
+            auditor_ids = excluded.auditor_ids, revision = revision + 1,
+            last_conversation_key = coalesce(excluded.last_conversation_key, last_conversation_key)
         RETURNING id, revision`)!;
-    addItems(ctx, id, [...picks.keys()]);
+    addItems(
+        ctx,
+        id,
+        picks.map(({ key }) => key),
+    );
+    ctx.db.run(sql`DELETE FROM held_places WHERE sample_id = ${id}`);
+    for (const { key } of plan.held)
+        ctx.db.run(
+            insertInto("held_places", { sample_id: id, conversation_key: key }),
+        );
     const assigned = storeAssignment(ctx, plan.assignment);
-    if (revision === 1 || picks.size + assigned > 0) {
+    if (revision === 1 || picks.length + assigned > 0) {
         const { name } = getScorecard(ctx, scorecardId);
         recordActivity(
             ctx,
             "sample",
             id,
-            `${revision === 1 ? "Drew" : "Topped up"} the ${month} sample of "${name}" with seed ${seed}: ${picks.size} drawn, ${assigned} assigned`,
+            `${revision === 1 ? "Drew" : "Topped up"} the ${month} sample of "${name}" with seed ${seed}: ${picks.length} drawn, ${assigned} assigned`,
         );
     }
     return id;
@@ -70,7 +81,7 @@ export async function drawSample(
     if (!id) return drawSample(ctx, request);
     return db.snapshot(() => ({
         ...getSample(ctx, id),
-        added: plan.picks.size,
+        added: plan.picks.length,
         items: selectItems(
             ctx,
             sql`i.sample_id = ${id} AND i.state <> 'skipped'`,

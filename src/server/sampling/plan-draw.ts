@@ -14,14 +14,8 @@ import { sql } from "../platform/sql";
 import { getScorecard } from "../scorecards/read-scorecards";
 import { planAssignment, type Assignment } from "./assignment";
 import { auditorsAmong, refuseUnfitAuditors } from "./auditors";
-import { poolsOf } from "./eligibility";
-import {
-    dueThrough,
-    luckiest,
-    shareOf,
-    type Days,
-    type Lottery,
-} from "./lottery";
+import { findWinners, type Winner } from "./find-winners";
+import type { Days, Lottery } from "./lottery";
 import { findSample, isUnassigned } from "./read-samples";
 
 export interface DrawPlan extends Lottery {
@@ -29,8 +23,10 @@ export interface DrawPlan extends Lottery {
     days: Days | null;
     drawnThrough: Day | null;
     auditorIds: number[] | null;
-    /** The keys of the conversations drawn, to their agents. */
-    picks: Map<number, number>;
+    /** The newest conversation that could compete for the share of `days`. */
+    lastConversationKey: number | null;
+    picks: Winner[];
+    held: Winner[];
     assignment: Assignment;
 }
 
@@ -59,54 +55,6 @@ function daysToDraw(
     };
 }
 
-function pick(
-    ctx: Context,
-    scorecardId: number,
-    sample: Sample | undefined,
-    lottery: Lottery,
-    days: Days | null,
-): DrawPlan["picks"] {
-    const picks = new Map<number, number>();
-    const held = new Map(
-        ctx.db
-            .all<{ agent_id: number; count: number }>(
-                sql`
-                SELECT agent_id, count(*) AS count FROM sample_items
-                WHERE sample_id = ${sample?.id} AND state <> 'skipped' GROUP BY agent_id`,
-            )
-            .map(({ agent_id, count }) => [agent_id, count]),
-    );
-
-    function drawFrom(range: Days): void {
-        for (const { agent_id, agent, tickets } of poolsOf(
-            ctx,
-            scorecardId,
-            range,
-        )) {
-            const count = held.get(agent_id) ?? 0;
-            const wanted = Math.min(
-                shareOf(lottery, agent, range),
-                dueThrough(lottery, agent, range.to) - count,
-            );
-            const drawn = luckiest(
-                lottery.seed,
-                tickets.filter(({ key }) => !picks.has(key)),
-                wanted,
-            );
-            for (const { key } of drawn) picks.set(key, agent_id);
-            held.set(agent_id, count + drawn.length);
-        }
-    }
-
-    if (days) drawFrom(days);
-    // A share that its days could not fill waits for the month's end, when every day can compete for it.
-    const whole = daysOfMonth(lottery.month);
-    const to = days?.to ?? sample?.drawn_through;
-    if (sample && to && whole.to < today(ctx))
-        drawFrom({ from: whole.from, to });
-    return picks;
-}
-
 /** Works out a draw or a top-up without storing anything. */
 export function planDraw(ctx: Context, request: DrawRequest): DrawPlan {
     const { month, scorecard_id } = request;
@@ -128,7 +76,8 @@ export function planDraw(ctx: Context, request: DrawRequest): DrawPlan {
         quota: scorecard.sampling_amount,
     };
     const days = daysToDraw(ctx, month, sample);
-    const picks = pick(ctx, scorecard_id, sample, lottery, days);
+    const winners = findWinners(ctx, scorecard_id, sample, lottery, days);
+    const picks = winners.filter(({ isOpen }) => !isOpen);
     const unassigned = ctx.db.column<number>(
         sql`SELECT conversation_key FROM sample_items i WHERE sample_id = ${sample?.id} AND ${isUnassigned(ctx)}`,
     );
@@ -137,12 +86,16 @@ export function planDraw(ctx: Context, request: DrawRequest): DrawPlan {
         days,
         drawnThrough: days?.to ?? sample?.drawn_through ?? null,
         auditorIds,
+        lastConversationKey:
+            days &&
+            ctx.db.value<number>(sql`SELECT max(key) FROM conversations`)!,
         picks,
+        held: winners.filter(({ isOpen }) => isOpen),
         assignment: planAssignment(
             ctx,
             sample?.id ?? null,
             auditorsAmong(ctx, auditorIds),
-            [...picks.keys(), ...unassigned],
+            [...picks.map(({ key }) => key), ...unassigned],
         ),
     };
 }

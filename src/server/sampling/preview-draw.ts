@@ -11,7 +11,7 @@ const AUDITS_TIMED = 200;
 /** The workload that a draw with this request and the seed in the answer would hand out. */
 export function previewDraw(ctx: Context, request: DrawRequest): DrawPreview {
     return ctx.db.snapshot(() => {
-        const { seed, days, picks, assignment, auditorIds } = planDraw(
+        const { seed, days, picks, held, assignment, auditorIds } = planDraw(
             ctx,
             request,
         );
@@ -21,11 +21,11 @@ export function previewDraw(ctx: Context, request: DrawRequest): DrawPreview {
         return {
             seed,
             days,
-            agents: new Set(picks.values()).size,
-            conversations: picks.size,
-            already_audited: [...picks.keys()].filter(
-                (key) => !assignment.has(key),
-            ).length,
+            agents: new Set(picks.map(({ agentId }) => agentId)).size,
+            conversations: picks.length,
+            held: held.length,
+            already_audited: picks.filter(({ key }) => !assignment.has(key))
+                .length,
             unassigned: givenTo(null),
             seconds_per_audit:
                 ctx.db.value<number | null>(sql`

@@ -1,7 +1,12 @@
 import { monthOf } from "@/lib/domain/calendar";
-import type { NextInQueue, QueueProgress } from "@/lib/domain/sampling/schemas";
+import type {
+    NextInQueue,
+    QueuePlace,
+    QueueProgress,
+} from "@/lib/domain/sampling/schemas";
 
 import { isDraftOpen } from "../audits/draft-holder";
+import { listOwnDrafts } from "../audits/drafts";
 import { conversationInScope, inScope, isOwnWork } from "../people/scope";
 import { today, type Context } from "../platform/context";
 import { sql, type Sql } from "../platform/sql";
@@ -43,12 +48,24 @@ export function getNextInQueue(ctx: Context, afterId?: string): NextInQueue {
     };
 }
 
+export function getQueuePlace(ctx: Context, afterId?: string): QueuePlace {
+    const { open, matches } = ctx.db.get<{ open: number; matches: number }>(sql`
+        SELECT count(*) AS open,
+            count(*) FILTER (WHERE conversation_key = (SELECT key FROM conversations WHERE id = ${afterId})) AS matches
+        FROM sample_items i WHERE ${isQueued(ctx)}`)!;
+    return {
+        ...getNextInQueue(ctx, afterId),
+        open,
+        after_is_queued: matches > 0,
+    };
+}
+
 export function getQueueProgress(ctx: Context): QueueProgress {
-    const counts = ctx.db.get<Omit<QueueProgress, "next">>(sql`
+    const counts = ctx.db.get<Pick<QueueProgress, "open" | "done">>(sql`
         WITH waiting AS (SELECT sample_id FROM sample_items i WHERE ${isQueued(ctx)})
         SELECT (SELECT count(*) FROM waiting) AS open, count(*) AS done
         FROM sample_items
         WHERE auditor_id = ${ctx.actor.id} AND state = 'done' AND ${inScope(ctx, "agent_id")}
             AND sample_id IN (SELECT sample_id FROM waiting UNION SELECT id FROM samples WHERE month = ${monthOf(today(ctx))})`)!;
-    return { ...counts, next: getNextInQueue(ctx) };
+    return { ...counts, next: getNextInQueue(ctx), drafts: listOwnDrafts(ctx) };
 }

@@ -28,7 +28,8 @@ function selectSamples(ctx: Context, where: Sql): Sample[] {
             count(*) FILTER (WHERE i.state <> 'skipped') AS drawn,
             count(*) FILTER (WHERE i.state = 'done') AS done,
             count(*) FILTER (WHERE i.state = 'skipped') AS skipped,
-            count(*) FILTER (WHERE ${isUnassigned(ctx)}) AS unassigned
+            count(*) FILTER (WHERE ${isUnassigned(ctx)}) AS unassigned,
+            (SELECT count(*) FROM held_places WHERE sample_id = s.id) AS held
         FROM samples s
         JOIN scorecards ON scorecards.id = s.scorecard_id AND scorecards.deleted_at IS NULL
         JOIN scorecard_versions v ON v.scorecard_id = s.scorecard_id AND v.replaced_at IS NULL

@@ -123,6 +123,36 @@ test("a running month gives each stretch of whole days its share, once", async (
     expect(await topUpSamples(world.ctx)).toEqual([]);
 });
 
+test("an open ticket holds its place until it closes, or until the month is over", async () => {
+    const ids = await world.addConversations(
+        oneADay(10, { ticket_status: "open" }),
+    );
+    const setStatus = (ticket_status: string) =>
+        world.addConversations(
+            oneADay(10, { ticket_status }).map((ticket, index) => ({
+                ...ticket,
+                id: ids[index],
+            })),
+        );
+    world.clock = noonOf(11);
+    const { id, ...early } = await draw();
+    expect(early).toMatchObject({ drawn: 0, held: 2 });
+    expect(getCoverage(world.ctx, id).agents).toMatchObject([
+        { quota: 2, shortfall: 0, left_out: { held: 2, still_open: 8 } },
+    ]);
+
+    await setStatus("solved");
+    expect(await draw()).toMatchObject({ added: 2, held: 0 });
+
+    await world.addConversations(
+        oneADay(20, { ticket_status: "open" }).slice(10),
+    );
+    world.clock = noonOf(21);
+    expect(await draw()).toMatchObject({ drawn: 2, held: 2 });
+    world.clock = noonOf(31);
+    expect(await draw()).toMatchObject({ drawn: 4, held: 0 });
+});
+
 test("days wait for their import, even past the month's end", async () => {
     await world.addConversations(oneADay(20));
     world.clock = noonOf(21);

@@ -161,3 +161,55 @@ test("over many seeds a quota of one falls on every day equally often", async ()
     expect(chosen).toHaveLength(1400);
     expectEven(chosen, days);
 });
+
+test.each([
+    ["are imported while open", true],
+    ["are imported only once solved", false],
+])(
+    "daily top-ups give their share to slow tickets that %s",
+    async (_, importsOpen) => {
+        const AGENTS = 60;
+        const { id: scorecard_id } = await world.addScorecard({
+            sampling_amount: 8,
+        });
+        const ticketsOf = (pace: string, date: number, ticket_status: string) =>
+            range(date >= 1 && date <= DAYS ? AGENTS : 0).map((agent) => ({
+                id: `${pace}-${agent}-${date}`,
+                agent_email: `agent${agent}@example.com`,
+                started_at: noonOf(date),
+                ticket_status,
+                messages: [{ author_type: "agent" as const, body: "Hola" }],
+            }));
+
+        let sample!: DrawnSample;
+        for (const date of range(DAYS + 1)) {
+            world.clock = noonOf(date);
+            await world.addConversations([
+                ...ticketsOf("quick", date - 1, "solved"),
+                ...(importsOpen ? ticketsOf("slow", date - 1, "open") : []),
+                ...ticketsOf("slow", date - 3, "solved"),
+            ]);
+            sample = await drawSample(world.ctx, {
+                scorecard_id,
+                month,
+                seed: 7,
+            });
+            const stillOpen = new RegExp(`^slow-.*-(${date - 1}|${date - 2})$`);
+            expect(
+                sample.items.filter((item) =>
+                    stillOpen.test(item.conversation_id),
+                ),
+            ).toEqual([]);
+        }
+
+        expect(sample).toMatchObject({ drawn: AGENTS * 8, held: 0 });
+        const slow = sample.items.filter((item) =>
+            item.conversation_id.startsWith("slow"),
+        );
+        // By the month's end each agent has solved 28 quick tickets and 26 slow ones.
+        const standardError = 0.5 / Math.sqrt(sample.drawn);
+        expect(Math.abs(slow.length / sample.drawn - 26 / 54)).toBeLessThan(
+            3 * standardError,
+        );
+    },
+);

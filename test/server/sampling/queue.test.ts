@@ -10,7 +10,11 @@ import { getConversation } from "@/server/conversations/read-conversations";
 import type { User } from "@/server/platform/context";
 import { sql } from "@/server/platform/sql";
 import { drawSample } from "@/server/sampling/draw-sample";
-import { getNextInQueue, getQueueProgress } from "@/server/sampling/queue";
+import {
+    getNextInQueue,
+    getQueuePlace,
+    getQueueProgress,
+} from "@/server/sampling/queue";
 import { getSample } from "@/server/sampling/read-samples";
 import { reassign } from "@/server/sampling/reassign";
 import { listSampleItems } from "@/server/sampling/sample-items";
@@ -202,6 +206,46 @@ test("skipping keeps the reason and draws a replacement while there is one", asy
         next_cursor: null,
         items: [{ conversation_id: another }],
     });
+});
+
+test("a skipped conversation loses its draft, and is replaced by one of its own day", async () => {
+    await world.addConversations(tickets(24 * 12));
+    const daysOf = ({ items }) => items.map(({ day }) => day);
+    const before = await draw({ auditor_ids: [first.id] });
+    const ctx = world.as(first);
+    for (const { id } of queueOf(first)) {
+        await saveDraft(
+            ctx,
+            id,
+            draftInput.parse(submissionFor(scorecard, [])),
+        );
+        expect(getQueuePlace(ctx, id)).toMatchObject({
+            open: 6,
+            after_is_queued: true,
+        });
+        await skipConversation(ctx, id, { reason: "Es spam" });
+        expect(getQueuePlace(ctx, id).after_is_queued).toBe(false);
+    }
+    expect(daysOf(await draw())).toEqual(daysOf(before));
+    expect(getQueueProgress(ctx).drafts).toEqual([]);
+});
+
+test("an auditor finds their own drafts days later, until the conversation is audited", async () => {
+    const [older, newer, taken] = await world.addConversations(tickets(3));
+    for (const id of [older, newer, taken]) {
+        await saveDraft(
+            world.as(first),
+            id,
+            draftInput.parse(submissionFor(scorecard, [])),
+        );
+        world.clock += 24 * HOUR_MS;
+    }
+    await world.audit(taken, scorecard, [], second);
+    expect(getQueueProgress(world.as(first)).drafts).toMatchObject([
+        { conversation_id: newer },
+        { conversation_id: older },
+    ]);
+    expect(getQueueProgress(world.as(second)).drafts).toEqual([]);
 });
 
 test("erasure blanks a skip's reason and takes the conversation out of its queue", async () => {

@@ -7,9 +7,11 @@ import { flushSync } from "react-dom";
 import { KeyHint } from "@/core/components/ui/key-hint";
 import { LoadingState } from "@/core/components/ui/loading-state";
 import { QueryState } from "@/core/components/ui/query-state";
+import { QUEUE_PATH } from "@/features/queue/queue-path";
+import { SkipButton } from "@/features/queue/skip-button";
 import { auditPagePath, reviewPagePath } from "@/lib/domain/paths";
 import { useMessages } from "@/lib/services/conversations/hooks";
-import { useNextInQueue } from "@/lib/services/queue/hooks";
+import { useQueuePlace } from "@/lib/services/queue/hooks";
 
 import { FORM_TITLE } from "../form/audit-form";
 import { useAuditInputs } from "../use-audit-inputs";
@@ -39,7 +41,7 @@ export function AuditPage(): ReactNode {
     const id = reachedId ?? openedId;
     const router = useRouter();
     const { inputs, queries, awaited } = useAuditInputs(id);
-    const queue = useNextInQueue(id);
+    const queue = useQueuePlace(id);
     const nextId = queue.isFetchedAfterMount
         ? queue.data?.conversation_id
         : undefined;
@@ -47,30 +49,52 @@ export function AuditPage(): ReactNode {
     // Within a queue, the button does not blink while the following one is looked up.
     const hasNext = Boolean(nextId === undefined ? reachedId : nextId);
 
-    async function leave(wantsNext: boolean): Promise<void> {
-        const target =
-            wantsNext &&
-            (nextId ?? (await queue.refetch()).data?.conversation_id);
+    async function openNext(pathAtEnd: string): Promise<void> {
+        const target = nextId ?? (await queue.refetch()).data?.conversation_id;
         // Replacing the address keeps the list one step back.
-        if (!target) return router.replace(reviewPagePath(id, "human"));
+        if (!target) return router.replace(pathAtEnd);
         // Drawn from the cache at once: the router would first ask the server for the page.
         flushSync(() => setReachedId(target));
         history.replaceState(null, "", auditPagePath(target));
         scrollTo(0, 0);
     }
 
+    const review = reviewPagePath(id, "human");
+    const queueActions = queue.data?.after_is_queued && (
+        <>
+            <p className="mr-1 text-xs text-ink-muted lg:ml-2 lg:border-l lg:pl-4">
+                {queue.data.open} left in your queue
+            </p>
+            <SkipButton
+                // Or the closing dialog would take the focus back from the next form.
+                key={id}
+                conversationId={id}
+                onSkipped={() => openNext(QUEUE_PATH)}
+            />
+        </>
+    );
+
     return (
         <>
             <ConversationFrame
                 id={id}
                 title={`Auditar Conversación #${id}`}
-                actions={KEY_HINTS}>
+                actions={
+                    <>
+                        {KEY_HINTS}
+                        {queueActions}
+                    </>
+                }>
                 {() =>
                     inputs ? (
                         <AuditPanel
                             {...inputs}
                             hasNext={hasNext}
-                            onSubmitted={leave}
+                            onSubmitted={(wantsNext) =>
+                                wantsNext
+                                    ? openNext(review)
+                                    : router.replace(review)
+                            }
                             onOutdated={() =>
                                 Promise.all([
                                     queries.conversation.refetch(),

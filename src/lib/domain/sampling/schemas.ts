@@ -1,6 +1,7 @@
 import * as z from "zod";
 
 import { ROLES } from "../access";
+import { unfinishedDraft } from "../audits/schemas";
 import { conversationId } from "../conversations/schemas";
 import {
     day,
@@ -16,6 +17,10 @@ const auditorIds = z
     .array(rowId)
     .min(1, "Choose at least one auditor")
     .max(1000);
+
+const held = z
+    .int()
+    .describe("Tickets that won a place while open, to be drawn once closed");
 
 export const drawRequest = z.object({
     scorecard_id: rowId,
@@ -53,6 +58,7 @@ export const sample = z.object({
     done: z.int(),
     skipped: z.int(),
     unassigned: z.int().describe("Open, with no auditor who can still take it"),
+    held,
 });
 export type Sample = z.infer<typeof sample>;
 
@@ -96,6 +102,7 @@ export const drawPreview = z.object({
         .describe("The days that get their share now"),
     agents: z.int(),
     conversations: z.int(),
+    held,
     already_audited: z.int(),
     unassigned: z.int(),
     seconds_per_audit: z
@@ -132,6 +139,7 @@ const agentCoverage = z.object({
     shortfall: z.int(),
     left_out: z
         .object({
+            held,
             still_open: z.int(),
             no_reply: z.int(),
             erased: z.int(),
@@ -205,11 +213,17 @@ export type SkipResult = z.infer<typeof skipResult>;
 
 export const nextQuery = z.object({ after: conversationId.optional() });
 
-export const nextInQueue = z.object({
+const nextInQueue = z.object({
     conversation_id: text,
     scorecard_id: rowId.nullable(),
 });
 export type NextInQueue = z.infer<typeof nextInQueue>;
+
+export const queuePlace = nextInQueue.extend({
+    open: z.int().describe("How many await the caller"),
+    after_is_queued: z.boolean().describe("Whether `after` is one of them"),
+});
+export type QueuePlace = z.infer<typeof queuePlace>;
 
 export const queueProgress = z.object({
     open: z.int(),
@@ -219,5 +233,8 @@ export const queueProgress = z.object({
             "In this month's samples, and in earlier ones that still have work for the caller",
         ),
     next: nextInQueue,
+    drafts: z
+        .array(unfinishedDraft)
+        .describe("The caller's latest, drawn or not"),
 });
 export type QueueProgress = z.infer<typeof queueProgress>;

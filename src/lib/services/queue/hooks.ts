@@ -1,4 +1,5 @@
 import {
+    keepPreviousData,
     useMutation,
     useQuery,
     useQueryClient,
@@ -7,7 +8,7 @@ import {
 } from "@tanstack/react-query";
 
 import type {
-    NextInQueue,
+    QueuePlace,
     QueueProgress,
     SkipRequest,
     SkipResult,
@@ -23,11 +24,12 @@ export function useQueueProgress(): UseQueryResult<QueueProgress> {
     });
 }
 
-export function useNextInQueue(afterId: string): UseQueryResult<NextInQueue> {
+export function useQueuePlace(afterId: string): UseQueryResult<QueuePlace> {
     return useQuery({
         queryKey: ["queue", "next", afterId],
         queryFn: () =>
-            request<NextInQueue>("/queue/next", { query: { after: afterId } }),
+            request<QueuePlace>("/queue/next", { query: { after: afterId } }),
+        placeholderData: keepPreviousData,
     });
 }
 

@@ -1,12 +1,12 @@
-import { nextInQueue, nextQuery } from "@/lib/domain/sampling/schemas";
+import { nextQuery, queuePlace } from "@/lib/domain/sampling/schemas";
 import { endpoint } from "@/server/http/endpoint";
-import { getNextInQueue } from "@/server/sampling/queue";
+import { getQueuePlace } from "@/server/sampling/queue";
 
 export const GET = endpoint({
     summary:
         "Find the next conversation in the caller's queue; nulls when there is none",
     permission: "audits:write",
     query: nextQuery,
-    response: nextInQueue,
-    handle: ({ ctx, query }) => getNextInQueue(ctx, query.after),
+    response: queuePlace,
+    handle: ({ ctx, query }) => getQueuePlace(ctx, query.after),
 });

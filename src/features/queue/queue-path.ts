@@ -1,0 +1,1 @@
+export const QUEUE_PATH = "/quality-control/pending?queue=mine";

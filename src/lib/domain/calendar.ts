@@ -1,5 +1,5 @@
-import { tzOffset } from "@date-fns/tz";
 import { TZDateMini } from "@date-fns/tz/date/mini";
+import { tzOffset } from "@date-fns/tz/tzOffset";
 
 /** A calendar day, `yyyy-MM-dd`. */
 export type Day = string;

@@ -1,9 +1,10 @@
-"use client";
-
 import type { ComponentProps, ReactNode } from "react";
-import { ScrollArea as Primitive } from "radix-ui";
 
 import { classes } from "@/core/utils/classes";
+
+/** The scrollbars show under the mouse, and for 600 ms after it has left. */
+const SHY_SCROLLBARS =
+    "transition-[scrollbar-color] pointer-fine:not-hover:not-focus-within:delay-600 pointer-fine:not-hover:not-focus-within:[scrollbar-color:transparent_transparent]";
 
 interface ScrollAreaProps extends ComponentProps<"div"> {
     /** Names the area for people who scroll it with the keyboard. */
@@ -17,30 +18,18 @@ export function ScrollArea({
     ...rest
 }: ScrollAreaProps): ReactNode {
     return (
-        <Primitive.Root
-            scrollHideDelay={600}
+        <div
             className={classes(
                 "flex min-h-0 min-w-0 flex-col overflow-hidden print:block print:h-auto print:max-h-none",
                 className,
             )}>
-            <Primitive.Viewport
+            <div
                 role="group"
                 aria-label={label}
                 tabIndex={0}
-                className="relative min-h-0 grow rounded-[inherit] *:block! focus-visible:-outline-offset-2"
+                className={`relative min-h-0 grow overflow-auto rounded-[inherit] focus-visible:-outline-offset-2 ${SHY_SCROLLBARS}`}
                 {...rest}
             />
-            {(["vertical", "horizontal"] as const).map((orientation) => (
-                <Primitive.Scrollbar
-                    key={orientation}
-                    orientation={orientation}
-                    className={classes(
-                        "z-20 flex touch-none p-0.5 select-none",
-                        orientation === "vertical" ? "w-2.5" : "h-2.5 flex-col",
-                    )}>
-                    <Primitive.Thumb className="flex-1 rounded-full bg-edge" />
-                </Primitive.Scrollbar>
-            ))}
-        </Primitive.Root>
+        </div>
     );
 }

@@ -10,12 +10,11 @@ import {
     test,
     visitAs,
 } from "../support/browser";
+import { latestToast as toast } from "../support/controls";
 
 const PATH = "/quality-control/scorecards";
 const FAULT = { status: 503, json: { error: { message: "Disco lleno" } } };
 const app = appForFile();
-
-const toast = (page) => page.locator("[data-toast]").first();
 
 test("an administrator writes a scorecard, edits it, copies it and deletes the copy", async ({
     page,

@@ -8,6 +8,7 @@ import {
     test,
     visitAs,
 } from "../support/browser";
+import { latestToast } from "../support/controls";
 
 const app = appForFile();
 
@@ -26,7 +27,7 @@ test("an administrator finds, adds, reads, edits and deletes care-team members",
         page.getByRole("button", { name, exact: true });
     const dialog = page.getByRole("dialog");
     const field = (name: string) => dialog.getByLabel(name, { exact: true });
-    const toast = page.locator("[data-toast]").first();
+    const toast = latestToast(page);
 
     await visitAs(page, app, "admin", "/team?page=7");
     await button("Delete Member 220").click();

@@ -8,6 +8,14 @@ import { App, SESSION_COOKIE } from "./app";
 
 export { expect };
 
+/** Radix repeats a toast's text for screen readers for a second, in which `getByText` would find it twice. */
+function muteToastEchoes(): void {
+    new MutationObserver(() => {
+        for (const echo of document.querySelectorAll("body > [role=status]"))
+            for (const text of echo.childNodes) text.nodeValue = "";
+    }).observe(document, { childList: true, subtree: true });
+}
+
 /** Fails any test whose page throws or logs an error. */
 export const test = base.extend({
     page: async ({ page }, run) => {
@@ -21,6 +29,7 @@ export const test = base.extend({
             if (message.type() === "error" && !isRefusal)
                 errors.push(message.text());
         });
+        await page.context().addInitScript(muteToastEchoes);
         await run(page);
         expect(errors).toEqual([]);
     },
@@ -43,15 +52,13 @@ export async function visitAs(
     who: Role | User,
     path: string,
 ): Promise<void> {
-    await page
-        .context()
-        .addCookies([
-            {
-                name: SESSION_COOKIE,
-                value: await app.cookieOf(who),
-                url: app.url,
-            },
-        ]);
+    await page.context().addCookies([
+        {
+            name: SESSION_COOKIE,
+            value: await app.cookieOf(who),
+            url: app.url,
+        },
+    ]);
     await page.goto(app.url + path);
 }
 

@@ -16,3 +16,10 @@ export async function choose(
 export function rowsOf(page: Page, table: string): Locator {
     return page.getByRole("table", { name: table }).locator("tbody tr");
 }
+
+export function latestToast(page: Page): Locator {
+    return page
+        .getByRole("region", { name: "Notifications" })
+        .getByRole("listitem")
+        .last();
+}

@@ -5,13 +5,16 @@ import { QueryClientProvider } from "@tanstack/react-query";
 import { NuqsAdapter } from "nuqs/adapters/next/app";
 
 import { Toaster } from "@/core/components/ui/toaster";
+import { TooltipProvider } from "@/core/components/ui/tooltip";
 import { createQueryClient } from "@/lib/services/query-client";
 
 export function AppProviders({ children }: { children: ReactNode }): ReactNode {
     const [queryClient] = useState(createQueryClient);
     return (
         <QueryClientProvider client={queryClient}>
-            <NuqsAdapter>{children}</NuqsAdapter>
+            <NuqsAdapter>
+                <TooltipProvider>{children}</TooltipProvider>
+            </NuqsAdapter>
             <Toaster />
         </QueryClientProvider>
     );

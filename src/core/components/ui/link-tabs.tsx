@@ -6,7 +6,7 @@ import { usePathname } from "next/navigation";
 
 import { closestLink } from "@/core/utils/closest-link";
 
-import { TAB, TAB_ROW } from "./styles";
+import { centreInRow, TAB, TAB_ROW } from "./tab-row";
 
 interface LinkTabsProps {
     label: string;
@@ -16,16 +16,6 @@ interface LinkTabsProps {
         label: ReactNode;
         active?: boolean;
     }[];
-}
-
-/** On a phone the row scrolls, and the current tab may start out of sight. */
-function centreInRow(tab: HTMLAnchorElement | null): void {
-    const row = tab?.parentElement;
-    if (!tab || !row) return;
-    row.scrollLeft =
-        tab.offsetLeft -
-        row.offsetLeft -
-        (row.clientWidth - tab.clientWidth) / 2;
 }
 
 export function LinkTabs({ label, tabs }: LinkTabsProps): ReactNode {

@@ -94,13 +94,6 @@ function Panel({
             onCloseAutoFocus={() =>
                 opener instanceof HTMLElement && opener.focus()
             }
-            onInteractOutside={(event) => {
-                if (
-                    event.target instanceof Element &&
-                    event.target.closest("[data-toast]")
-                )
-                    event.preventDefault();
-            }}
             className={classes(
                 "relative flex max-h-full w-full min-w-0 flex-col bg-page shadow-2xl animate-in outline-none",
                 className,

@@ -1,13 +1,14 @@
 "use client";
 
-import { useId, type KeyboardEvent, type ReactNode } from "react";
+import type { KeyboardEvent, ReactNode } from "react";
 import Link from "next/link";
 import { usePathname } from "next/navigation";
+import { Tabs as Primitive } from "radix-ui";
 
 import { closestLink } from "@/core/utils/closest-link";
 
-import { TAB, TAB_ROW } from "./styles";
 import { TabCount } from "./tab-count";
+import { centreInRow, TAB, TAB_ROW } from "./tab-row";
 
 interface PageTabsProps {
     label: string;
@@ -16,58 +17,42 @@ interface PageTabsProps {
     children: ReactNode;
 }
 
-function answerKey(event: KeyboardEvent<HTMLElement>): void {
-    const { key, currentTarget: tab } = event;
-    const first = tab.parentElement?.firstElementChild;
-    const last = tab.parentElement?.lastElementChild;
-    const target = {
-        " ": tab,
-        "ArrowLeft": tab.previousElementSibling ?? last,
-        "ArrowRight": tab.nextElementSibling ?? first,
-        "Home": first,
-        "End": last,
-    }[key];
-    if (!(target instanceof HTMLElement) || event.altKey || event.metaKey)
-        return;
+/** A tab opens on Space, which a link ignores. */
+function followOnSpace(event: KeyboardEvent<HTMLElement>): void {
+    if (event.key !== " ") return;
     event.preventDefault();
-    if (key === " ") target.click();
-    else target.focus();
+    event.currentTarget.click();
 }
 
-/** A tab list whose panels are pages. Radix's Tabs would add 6 KB to the first load of each. */
+/** A tab list whose tabs are links and whose panels are pages. */
 export function PageTabs({ label, tabs, children }: PageTabsProps): ReactNode {
-    const current = closestLink(tabs, usePathname());
-    const currentId = useId();
+    const current = closestLink(tabs, usePathname())?.href ?? "";
     return (
-        <>
-            <div
-                role="tablist"
-                aria-label={label}
-                className={`${TAB_ROW} -mt-2`}>
-                {tabs.map((tab) => {
-                    const active = tab === current;
-                    return (
-                        <Link
-                            key={tab.href}
-                            href={tab.href}
-                            prefetch={false}
-                            role="tab"
-                            aria-selected={active}
-                            tabIndex={active ? 0 : -1}
-                            id={active ? currentId : undefined}
-                            data-state={active ? "active" : undefined}
-                            onKeyDown={answerKey}
-                            // Without their counts, four tabs fit a phone.
-                            className={`${TAB} max-sm:px-2 max-sm:*:not-first:hidden`}>
-                            <span>{tab.label}</span>
-                            <TabCount count={tab.count} active={active} />
+        <Primitive.Root
+            value={current}
+            activationMode="manual"
+            className="-mt-2 flex flex-col gap-4">
+            <Primitive.List aria-label={label} className={TAB_ROW}>
+                {tabs.map(({ href, label, count }) => (
+                    <Primitive.Trigger
+                        key={href}
+                        asChild
+                        value={href}
+                        ref={href === current ? centreInRow : undefined}
+                        type={undefined}
+                        onKeyDown={followOnSpace}
+                        // Without their counts, four tabs fit a phone.
+                        className={`${TAB} max-sm:px-2 max-sm:*:not-first:hidden`}>
+                        <Link href={href} prefetch={false}>
+                            <span>{label}</span>
+                            <TabCount count={count} active={href === current} />
                         </Link>
-                    );
-                })}
-            </div>
-            <div role="tabpanel" aria-labelledby={currentId}>
+                    </Primitive.Trigger>
+                ))}
+            </Primitive.List>
+            <Primitive.Content value={current} tabIndex={undefined}>
                 {children}
-            </div>
-        </>
+            </Primitive.Content>
+        </Primitive.Root>
     );
 }

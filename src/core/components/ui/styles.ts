@@ -13,9 +13,3 @@ export const FLOATING_PANEL =
 
 export const MENU_ROW =
     "flex min-h-9 cursor-pointer items-center gap-2.5 rounded-lg px-2.5 py-1.5 outline-none select-none aria-disabled:cursor-not-allowed aria-disabled:opacity-50 data-highlighted:bg-surface-3 data-[selected=true]:bg-surface-3";
-
-export const TAB_ROW =
-    "flex shrink-0 overflow-x-auto shadow-[inset_0_-2px_var(--color-surface-3)] [scrollbar-width:none] print:hidden";
-
-export const TAB =
-    "flex h-11 shrink-0 items-center gap-2 rounded-t-lg border-b-2 border-transparent px-3 text-ink-muted transition-colors hover:text-ink focus-visible:-outline-offset-2 data-[state=active]:border-apricot data-[state=active]:font-semibold data-[state=active]:text-ink sm:px-4";

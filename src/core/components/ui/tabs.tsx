@@ -5,8 +5,8 @@ import { Tabs as Primitive } from "radix-ui";
 
 import { classes } from "@/core/utils/classes";
 
-import { TAB, TAB_ROW } from "./styles";
 import { TabCount } from "./tab-count";
+import { centreInRow, TAB, TAB_ROW } from "./tab-row";
 
 interface TabsProps<Value extends string> {
     label: string;
@@ -38,6 +38,7 @@ export function Tabs<Value extends string>({
                     <Primitive.Trigger
                         key={tab.value}
                         value={tab.value}
+                        ref={tab.value === value ? centreInRow : undefined}
                         className={TAB}>
                         <span>{tab.label}</span>
                         <TabCount

@@ -25,7 +25,7 @@ function show(next: ShownToast[]): void {
 }
 
 export function toast(message: ToastMessage): void {
-    show([{ ...message, id: ++lastId }, ...shown].slice(0, MOST_VISIBLE));
+    show([...shown, { ...message, id: ++lastId }].slice(-MOST_VISIBLE));
 }
 
 /** An `onError` handler that shows the error's message under `title`. */

@@ -1,86 +1,86 @@
 "use client";
 
 import {
-    useRef,
+    createContext,
+    use,
+    useEffect,
+    useId,
     useState,
+    type Dispatch,
     type ReactElement,
     type ReactNode,
+    type SetStateAction,
     type SyntheticEvent,
 } from "react";
 import { Slot } from "radix-ui";
 
+import { useLanguage, type Language } from "./language";
 import { useLazyModule } from "./use-lazy-module";
 
-const OPEN_DELAY_MS = 700;
-/** Within this time of one tooltip closing, the next opens at once. */
-const SKIP_DELAY_MS = 300;
-/** Long enough for the pointer to cross from the trigger to its tooltip. */
-const CLOSE_DELAY_MS = 100;
-
 const loadLayer = () => import("./tooltip-layer");
-
-let lastLeftAt = -Infinity;
-
-function noteLeaving({ timeStamp }: SyntheticEvent): void {
-    lastLeftAt = timeStamp;
-}
 
 interface TooltipProps {
     /** Without content the child has no tooltip. */
     content: ReactNode;
     side?: "top" | "right" | "bottom" | "left";
-    children: ReactElement;
 }
 
-/** Keeps its own time, because Radix's trigger would put its positioning code on every page. */
-export function Tooltip({ content, side, children }: TooltipProps): ReactNode {
-    const [anchor, setAnchor] = useState<DOMRect>();
-    const timer = useRef<number>(undefined);
-    const layer = useLazyModule(loadLayer, Boolean(anchor && content));
+/** The element that was reached for last, and what happened to it. */
+export interface TooltipTarget extends TooltipProps {
+    id: string;
+    lang: Language;
+    element: Element;
+    event: SyntheticEvent;
+}
 
-    function showAt(target: Element | null, delay = 0): void {
-        clearTimeout(timer.current);
-        timer.current = window.setTimeout(
-            () => setAnchor(target?.getBoundingClientRect()),
-            delay,
-        );
-    }
+const TargetContext = createContext<
+    Dispatch<SetStateAction<TooltipTarget | null>>
+>(() => {});
 
-    function leave(event: SyntheticEvent): void {
-        if (anchor) noteLeaving(event);
-        showAt(null, CLOSE_DELAY_MS);
+/** Holds the page's one Radix tooltip, which is fetched when somebody first reaches for a trigger. */
+export function TooltipProvider({
+    children,
+}: {
+    children: ReactNode;
+}): ReactNode {
+    const [target, setTarget] = useState<TooltipTarget | null>(null);
+    const layer = useLazyModule(loadLayer, Boolean(target?.content));
+    return (
+        <TargetContext value={setTarget}>
+            {children}
+            {layer && <layer.TooltipLayer target={target} />}
+        </TargetContext>
+    );
+}
+
+export function Tooltip({
+    children,
+    ...rest
+}: TooltipProps & { children: ReactElement }): ReactNode {
+    const setTarget = use(TargetContext);
+    const id = useId();
+    const lang = useLanguage();
+
+    useEffect(
+        () => () => setTarget((target) => (target?.id === id ? null : target)),
+        [id, setTarget],
+    );
+
+    function report(event: SyntheticEvent): void {
+        setTarget({ ...rest, id, lang, element: event.currentTarget, event });
     }
 
     return (
-        <>
-            <Slot.Root
-                onPointerEnter={({ currentTarget, timeStamp }) =>
-                    showAt(
-                        currentTarget,
-                        timeStamp - lastLeftAt < SKIP_DELAY_MS
-                            ? 0
-                            : OPEN_DELAY_MS,
-                    )
-                }
-                onPointerLeave={leave}
-                onFocus={({ currentTarget }) =>
-                    currentTarget.matches(":focus-visible") &&
-                    showAt(currentTarget)
-                }
-                onBlur={() => showAt(null)}
-                onClick={() => showAt(null)}>
-                {children}
-            </Slot.Root>
-            {layer && anchor && content && (
-                <layer.TooltipLayer
-                    anchor={anchor}
-                    side={side}
-                    onClose={() => showAt(null)}
-                    onPointerEnter={() => clearTimeout(timer.current)}
-                    onPointerLeave={leave}>
-                    {content}
-                </layer.TooltipLayer>
-            )}
-        </>
+        <Slot.Root
+            onPointerMove={report}
+            onPointerLeave={report}
+            onPointerDown={report}
+            onFocus={(event) =>
+                event.currentTarget.matches(":focus-visible") && report(event)
+            }
+            onBlur={report}
+            onClick={report}>
+            {children}
+        </Slot.Root>
     );
 }

@@ -1,6 +1,6 @@
 import type { FieldValues, Path, UseFormReturn } from "react-hook-form";
 
-import { toast } from "@/core/components/ui/toast";
+import { toastFailure } from "@/core/components/ui/toast";
 import type { ApiError } from "@/lib/services/http";
 
 /** Puts the server's messages at the fields that they name, and any other in a toast. */
@@ -8,8 +8,8 @@ export function showRefusal<Values extends FieldValues>(
     form: Pick<UseFormReturn<Values>, "getValues" | "setError">,
     title: string,
 ): (error: ApiError) => void {
-    return ({ fields, message }) => {
-        const atFields = Object.entries(fields).filter(
+    return (error) => {
+        const atFields = Object.entries(error.fields).filter(
             ([name]) => name in form.getValues(),
         );
         for (const [name, text] of atFields)
@@ -18,7 +18,6 @@ export function showRefusal<Values extends FieldValues>(
                 { message: text },
                 { shouldFocus: true },
             );
-        if (atFields.length === 0)
-            toast({ tone: "error", title, description: message });
+        if (atFields.length === 0) toastFailure(title)(error);
     };
 }

@@ -1,16 +1,12 @@
 "use client";
 
 import { useState, type ReactNode } from "react";
-import { ChevronDown } from "lucide-react";
 
-import { classes } from "@/core/utils/classes";
-
-import { useFieldControl } from "./field";
+import { ChoiceButton } from "./choice-button";
 import { FilterPill } from "./filter-pill";
 import { LoadingState } from "./loading-state";
 import type { Option } from "./option";
 import { Popover } from "./popover";
-import { controlBox } from "./styles";
 import { useLazyModule } from "./use-lazy-module";
 
 const loadList = () => import("./picker-list");
@@ -52,7 +48,6 @@ export function PickerPopover<Value extends string>(
         className,
         onSearch,
     } = props;
-    const control = useFieldControl();
     const [open, setOpen] = useState(false);
     const list = useLazyModule(loadList, open, () => setOpen(false));
     // A search by the caller can take a chosen option out of `options`; its label is still needed.
@@ -94,27 +89,14 @@ export function PickerPopover<Value extends string>(
             className={className}
         />
     ) : (
-        <button
-            type="button"
-            role="combobox"
+        <ChoiceButton
             aria-label={label}
-            {...control}
+            summary={summary}
+            placeholder={label}
+            icon={icon}
             disabled={disabled}
-            className={classes(
-                controlBox({ size: "md" }),
-                "flex items-center gap-2 [&_svg]:text-ink-muted",
-                className,
-            )}>
-            {icon}
-            <span
-                className={classes(
-                    "grow truncate text-left",
-                    !summary && "text-ink-muted",
-                )}>
-                {summary || label}
-            </span>
-            <ChevronDown />
-        </button>
+            className={className}
+        />
     );
 
     return (

@@ -1,14 +1,11 @@
 "use client";
 
 import type { ComponentProps, ReactNode } from "react";
-import { ChevronDown } from "lucide-react";
 
-import { classes } from "@/core/utils/classes";
-
-import { useFieldControl } from "./field";
+import { ChoiceButton } from "./choice-button";
 import { LazyLayer } from "./lazy-layer";
 import type { Option } from "./option";
-import { controlBox, type ControlSize } from "./styles";
+import type { ControlSize } from "./styles";
 
 const loadLayer = () => import("./select-layer");
 
@@ -27,29 +24,10 @@ export function Select<Value extends string>({
     options,
     value,
     onChange,
-    placeholder,
-    size = "md",
-    className,
     ...rest
 }: SelectProps<Value>): ReactNode {
     const chosen = options.find((option) => option.value === value);
-    const trigger = (
-        <button
-            type="button"
-            role="combobox"
-            {...useFieldControl()}
-            className={classes(
-                controlBox({ size }),
-                "flex items-center justify-between gap-2",
-                className,
-            )}
-            {...rest}>
-            <span className={classes("truncate", !chosen && "text-ink-muted")}>
-                {chosen?.label ?? placeholder}
-            </span>
-            <ChevronDown className="text-ink-muted" />
-        </button>
-    );
+    const trigger = <ChoiceButton summary={chosen?.label} {...rest} />;
     return (
         <LazyLayer load={loadLayer} popup="listbox" trigger={trigger}>
             {({ SelectLayer }) => (

@@ -42,7 +42,11 @@ export function apiAddress(path: string, query: Query = {}): string {
     return `/api${path}${given.length > 0 ? `?${search}` : ""}`;
 }
 
-/** Calls a route under /api. */
+function noAnswer(): never {
+    throw new ApiError("The server did not answer.", null);
+}
+
+/** Calls a route under /api. It fails only with an ApiError, also when the answer is cut off. */
 export async function request<Result = void>(
     path: string,
     { query, body, headers, ...options }: RequestOptions = {},
@@ -55,12 +59,12 @@ export async function request<Result = void>(
             ...headers,
         },
         body: isJson ? JSON.stringify(body) : body,
-    }).catch(() => {
-        throw new ApiError("The server did not answer.", null);
-    });
+    }).catch(noAnswer);
     if (response.ok)
         return (
-            response.status === 204 ? undefined : await response.json()
+            response.status === 204
+                ? undefined
+                : await response.json().catch(noAnswer)
         ) as Result;
 
     if (response.status === 401)

@@ -1,20 +1,15 @@
 "use client";
 
-import type { ReactNode } from "react";
-import dynamic from "next/dynamic";
+import { useState, type ReactNode } from "react";
 
 import { formatRange, formatScore } from "@/core/utils/numbers";
 
+import { ErrorState } from "../error-state";
 import { Skeleton } from "../skeleton";
+import { useLazyModule } from "../use-lazy-module";
 import type { TrendPoint } from "./trend-plot";
 
-const TrendPlot = dynamic(
-    () => import("./trend-plot").then((module) => module.TrendPlot),
-    {
-        ssr: false,
-        loading: () => <Skeleton className="h-full" />,
-    },
-);
+const loadPlot = () => import("./trend-plot");
 
 interface TrendChartProps {
     label: string;
@@ -24,9 +19,21 @@ interface TrendChartProps {
 
 /** Scores over time with their band and target. The chart library loads only when one is shown. */
 export function TrendChart({ label, points }: TrendChartProps): ReactNode {
+    const [hasFailed, setHasFailed] = useState(false);
+    const plot = useLazyModule(loadPlot, !hasFailed, () => setHasFailed(true));
     return (
         <div className="relative h-48 break-inside-avoid print:h-auto">
-            <TrendPlot points={points} />
+            {plot ? (
+                <plot.TrendPlot points={points} />
+            ) : hasFailed ? (
+                <ErrorState
+                    title="The chart could not be loaded"
+                    onRetry={() => setHasFailed(false)}
+                    className="py-4"
+                />
+            ) : (
+                <Skeleton className="h-full" />
+            )}
             <div className="sr-only">
                 <table aria-label={label}>
                     <thead>

@@ -2,12 +2,13 @@
 
 import type { ReactNode } from "react";
 
+import { BarePage } from "@/core/components/system/bare-page";
 import { PageError } from "@/core/components/system/page-error";
 
 export default function ErrorPage(): ReactNode {
     return (
-        <main>
+        <BarePage>
             <PageError />
-        </main>
+        </BarePage>
     );
 }

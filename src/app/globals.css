@@ -1,8 +1,17 @@
 @import "tailwindcss" source("..");
 @import "@fontsource-variable/dm-sans/index.css";
-@import "@fontsource-variable/overpass-mono/index.css";
 
 @plugin "tailwindcss-animate";
+
+/* With DM Sans's ascent and descent: by its own, it sits 2 px above the text beside it. */
+@font-face {
+    font-family: "Overpass Mono Variable";
+    font-weight: 300 700;
+    font-display: swap;
+    src: url("@fontsource-variable/overpass-mono/files/overpass-mono-latin-wght-normal.woff2");
+    ascent-override: 99.2%;
+    descent-override: 31%;
+}
 
 /* Static, because charts read these as CSS variables. LOOK.md says what each is for. */
 @theme static {
@@ -59,6 +68,11 @@
         color-scheme: dark;
         /* Keeps whatever gets the focus clear of the sticky top bar. */
         scroll-padding-top: calc(var(--spacing-top-bar) + 1rem);
+
+        /* Only enlarged text makes a phone this narrow. The gaps then give way to the words. */
+        @media (width < 19rem) {
+            --spacing: 0.1875rem;
+        }
     }
 
     body {

@@ -6,7 +6,7 @@ export default function SignedOutLayout({
     children: ReactNode;
 }): ReactNode {
     return (
-        <main className="mx-auto flex min-h-dvh max-w-[500px] flex-col justify-center gap-6 px-4 py-10">
+        <main className="mx-auto flex min-h-dvh max-w-125 flex-col justify-center gap-6 px-4 py-10">
             {children}
         </main>
     );

@@ -18,7 +18,7 @@ export interface CellProps {
 
 export const NOT_AVAILABLE = <span className="text-ink-muted">N/A</span>;
 
-const ID_TEXT = "line-clamp-2 pt-0.75 leading-tight break-all";
+const ID_TEXT = "line-clamp-2 leading-tight break-all";
 
 export function IdCell({
     conversation: { id, ticket_url },

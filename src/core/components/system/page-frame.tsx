@@ -10,7 +10,7 @@ interface PageFrameProps {
     /** Sits before the title, such as a back button. */
     leading?: ReactNode;
     actions?: ReactNode;
-    /** "normal" is centred at up to 1024 px. */
+    /** Up to 1024 px, or 1920 px. */
     width?: "normal" | "full";
     /** From 1024 px up the page is as high as the window, and its content does the scrolling. */
     fill?: boolean;
@@ -30,7 +30,7 @@ export function PageFrame({
     return (
         <div
             className={classes(
-                "mx-auto flex w-full min-w-0 flex-col gap-4 p-4 md:px-6 print:p-0",
+                "mx-auto flex w-full max-w-480 min-w-0 flex-col gap-4 p-4 md:px-6 print:p-0",
                 width === "normal" && !fill && "max-w-5xl md:py-8",
                 fill && "lg:h-[calc(100dvh-var(--spacing-top-bar))]",
             )}>

@@ -1,6 +1,7 @@
 "use client";
 
 import type { ReactNode } from "react";
+import Link from "next/link";
 import { usePathname, useRouter } from "next/navigation";
 import { House, PanelLeft } from "lucide-react";
 
@@ -22,7 +23,14 @@ export function TopBar(): ReactNode {
                 className="absolute left-4 not-focus:-translate-y-20">
                 <a href="#content">Skip to content</a>
             </Button>
-            <Brand className="md:w-60" nameClassName="max-[23rem]:sr-only" />
+            <div className="flex md:w-60">
+                <Link
+                    href="/dashboard"
+                    prefetch={false}
+                    className="flex rounded-lg">
+                    <Brand nameClassName="max-[23rem]:sr-only" />
+                </Link>
+            </div>
             <IconButton
                 label="Toggle sidebar"
                 aria-keyshortcuts="Control+B Meta+B"
@@ -41,7 +49,7 @@ export function TopBar(): ReactNode {
                     icon={<House />}
                     onClick={() => router.push("/dashboard")}
                     className="max-sm:ml-auto">
-                    Home
+                    <span className="max-[19rem]:sr-only">Home</span>
                 </Button>
             )}
             <AvatarMenu className={atHome ? "ml-auto" : "sm:ml-auto"} />

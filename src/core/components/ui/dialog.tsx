@@ -12,7 +12,7 @@ export function Dialog({
         <ModalFrame
             backdropClassName="items-center justify-center p-2 sm:p-8"
             className={classes(
-                "max-w-[500px] rounded-2xl border slide-in-from-bottom-3",
+                "max-w-125 rounded-2xl border slide-in-from-bottom-3",
                 className,
             )}
             {...rest}

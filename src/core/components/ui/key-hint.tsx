@@ -10,7 +10,7 @@ export function KeyHint({
     return (
         <kbd
             className={classes(
-                "inline-grid h-4.5 min-w-4.5 place-items-center rounded-[5px] border border-current/50 px-1 pt-0.5 font-mono text-[0.6875rem] leading-none font-medium",
+                "inline-grid h-4.5 min-w-4.5 place-items-center rounded-[5px] border border-current/50 px-1 font-mono text-[0.6875rem] leading-none font-medium",
                 className,
             )}
             {...rest}

@@ -6,6 +6,7 @@ import { usePathname } from "next/navigation";
 
 import { closestLink } from "@/core/utils/closest-link";
 
+import { LinkProgress } from "./link-progress";
 import { centreInRow, TAB, TAB_ROW } from "./tab-row";
 
 interface LinkTabsProps {
@@ -34,6 +35,7 @@ export function LinkTabs({ label, tabs }: LinkTabsProps): ReactNode {
                         data-state={active ? "active" : undefined}
                         className={TAB}>
                         {tab.label}
+                        <LinkProgress />
                     </Link>
                 );
             })}

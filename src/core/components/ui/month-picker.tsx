@@ -44,7 +44,7 @@ export function MonthPicker({
     }));
 
     return (
-        <div className="flex items-center gap-1">
+        <div className="flex min-w-0 items-center gap-1">
             <IconButton
                 label={texts.previousMonth}
                 icon={<ChevronLeft />}

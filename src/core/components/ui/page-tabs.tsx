@@ -7,6 +7,7 @@ import { Tabs as Primitive } from "radix-ui";
 
 import { closestLink } from "@/core/utils/closest-link";
 
+import { LinkProgress } from "./link-progress";
 import { TabCount } from "./tab-count";
 import { centreInRow, TAB, TAB_ROW } from "./tab-row";
 
@@ -41,11 +42,16 @@ export function PageTabs({ label, tabs, children }: PageTabsProps): ReactNode {
                         ref={href === current ? centreInRow : undefined}
                         type={undefined}
                         onKeyDown={followOnSpace}
-                        // Without their counts, four tabs fit a phone.
-                        className={`${TAB} max-sm:px-2 max-sm:*:not-first:hidden`}>
+                        className={`${TAB} max-sm:px-2`}>
                         <Link href={href} prefetch={false}>
                             <span>{label}</span>
-                            <TabCount count={count} active={href === current} />
+                            {/* Without their counts, four tabs fit a phone. */}
+                            <TabCount
+                                count={count}
+                                active={href === current}
+                                className="max-sm:hidden"
+                            />
+                            <LinkProgress />
                         </Link>
                     </Primitive.Trigger>
                 ))}

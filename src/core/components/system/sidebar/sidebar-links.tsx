@@ -4,6 +4,7 @@ import type { ReactNode } from "react";
 import Link from "next/link";
 import { usePathname } from "next/navigation";
 
+import { LinkProgress } from "@/core/components/ui/link-progress";
 import { Tooltip } from "@/core/components/ui/tooltip";
 import { sectionsOpenTo } from "@/core/config/sections";
 import { useAuth } from "@/core/providers/auth";
@@ -48,6 +49,7 @@ export function SidebarLinks({
                             className={classes(iconsOnly && "sr-only")}>
                             {spanishName ?? name}
                         </span>
+                        <LinkProgress />
                     </Link>
                 </Tooltip>
             ))}

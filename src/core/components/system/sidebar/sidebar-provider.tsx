@@ -11,7 +11,8 @@ import {
 
 import { rememberSidebar, type SidebarLayout } from "./sidebar-cookies";
 
-const PHONE = "(width < 768px)";
+/** Tailwind's `max-md`. It is in rem, so large text reaches it on a wide screen too. */
+const PHONE = "(width < 48rem)";
 
 interface SidebarControls extends SidebarLayout {
     change: typeof rememberSidebar;

@@ -9,7 +9,7 @@ import { quotaProgress } from "../sampling/quota-progress";
 import { AUDITS } from "./quality";
 import { report, type Slice } from "./slice";
 import { addUp } from "./totals";
-import { conversationVolume } from "./volume";
+import { conversationsByAgent } from "./volume";
 
 function quotaOf(
     ctx: Context,
@@ -31,13 +31,13 @@ export function readCoverage(
 ): CoverageReport {
     return report(ctx, filters, (slice) => {
         const agents = addUp(ctx.db, AUDITS, slice, ["agent"]);
-        const volume = conversationVolume(ctx, slice, agents);
+        const volume = conversationsByAgent(ctx, slice, agents);
         const weighable = agents.flatMap((scores) => {
-            const conversations = volume.byAgent.get(scores.agent);
+            const conversations = volume.get(scores.agent);
             return conversations ? { ...scores, conversations } : [];
         });
         return {
-            conversations: volume.total,
+            conversations: sumOf([...volume], ([, count]) => count),
             audits: sumOf(agents, ({ count }) => count),
             quota: quotaOf(ctx, slice, filters),
             weighted:

@@ -40,14 +40,15 @@ function facetFor(
     );
 }
 
-/** The whole weeks of a period. A week that runs past its end is whole while those days have no audits. */
+/** The whole weeks of a period. A week that runs past its end is whole while those days have no facts. */
 function wholeWeeks(
     db: Database,
+    facts: string,
     { from, to }: Slice,
 ): { monday: Day; sunday: Day } {
     const lastSunday = shiftDay(mondayOf(to), 6);
     const overruns = db.value(
-        sql`SELECT 1 FROM audit_facts WHERE day > ${to} AND day <= ${lastSunday}`,
+        sql`SELECT 1 FROM ${raw(facts)} WHERE day > ${to} AND day <= ${lastSunday}`,
     );
     return {
         monday: mondayOf(shiftDay(from, 6)),
@@ -78,7 +79,7 @@ export function addUp<Measure extends string, Group extends Column>(
     }
 
     const facet = facetFor(ledger.facets, slice, groups);
-    const { monday, sunday } = wholeWeeks(db, slice);
+    const { monday, sunday } = wholeWeeks(db, ledger.facts, slice);
     if (!facet || monday > sunday)
         return db.all(fromFacts(slice.from, slice.to));
 

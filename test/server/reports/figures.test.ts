@@ -4,11 +4,13 @@ import { expect, test } from "vitest";
 import { countDays, shiftDay } from "@/lib/domain/calendar";
 import { FILTER_OF_FACET } from "@/lib/domain/reports/facets";
 import { readAiReport } from "@/server/reports/ai-agreement";
+import { pairsByAgent } from "@/server/reports/ai-estimate";
 import { listReportedAudits } from "@/server/reports/audit-list";
 import { readHeatMap } from "@/server/reports/heat-map";
 import { readMetrics } from "@/server/reports/metrics";
 import { readOverview } from "@/server/reports/overview";
 import { readQuality } from "@/server/reports/quality";
+import { report } from "@/server/reports/slice";
 
 import { Floor } from "../../support/floor";
 import { World } from "../../support/world";
@@ -155,8 +157,8 @@ function checkLists(ctx, filters, audits, pairs): void {
 }
 
 function checkAgreement(ctx, filters, pairs): void {
-    const report = readAiReport(ctx, filters);
-    expect(report).toMatchObject({
+    const { items, ...summary } = readAiReport(ctx, filters);
+    expect(summary).toMatchObject({
         pairs: pairs.length,
         bias: pairs.length
             ? near(average(pairs.map(({ score, ai }) => ai.score - score)))
@@ -175,7 +177,7 @@ function checkAgreement(ctx, filters, pairs): void {
     );
     const values = [0, 1, 2, 3];
     expectSameGroups(
-        report.items,
+        items,
         "metric_id",
         byField(answers, "metric_id", (own) => ({
             agreement: near(
@@ -190,6 +192,29 @@ function checkAgreement(ctx, filters, pairs): void {
                 ),
             ),
         })),
+    );
+}
+
+/** These histories are too short for an estimate, so this checks the sums that it is made from. */
+function checkEstimateSums(ctx, filters, pairs, aiAudits): void {
+    const scored = byField(aiAudits, "agent_id", (own) => ({
+        conversations: own.length,
+        aiSumOverAll: total(own.map(({ score }) => score)),
+    }));
+    expectSameGroups(
+        report(ctx, filters, (slice) => pairsByAgent(ctx.db, slice)),
+        "agent",
+        byField(
+            pairs.filter((pair) => pair.was_drawn && scored[pair.agent_id]),
+            "agent_id",
+            (own) => ({
+                ...scored[own[0].agent_id],
+                count: own.length,
+                squares: total(own.map(({ score }) => score ** 2)),
+                aiSquares: total(own.map(({ ai }) => ai.score ** 2)),
+                products: total(own.map(({ score, ai }) => score * ai.score)),
+            }),
+        ),
     );
 }
 
@@ -231,6 +256,17 @@ test("after any history, every figure equals a plain recomputation from the audi
                         checkMetrics(ctx, filters, audits);
                         checkLists(ctx, filters, audits, pairs);
                         if (!filters.csat) checkAgreement(ctx, filters, pairs);
+                        if (!(
+                            filters.csat ||
+                            filters.selection ||
+                            filters.auditor_id
+                        ))
+                            checkEstimateSums(
+                                ctx,
+                                filters,
+                                pairs,
+                                filtered(ai, filters),
+                            );
 
                         const { from, to } = filters;
                         const before = from

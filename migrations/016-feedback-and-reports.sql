@@ -119,3 +119,87 @@ WHEN NEW.erased_at IS NOT NULL BEGIN
     DELETE FROM plan_actions WHERE plan_id IN (SELECT plan_id FROM plan_sources WHERE conversation_key = NEW.key);
     DELETE FROM plan_examples WHERE audit_id IN (SELECT id FROM audits WHERE conversation_key = NEW.key);
 END;
+
+-- Weekly totals of the blind pairs' two scores.
+CREATE TABLE pair_totals (
+    facet TEXT NOT NULL,
+    member INTEGER NOT NULL,
+    week TEXT NOT NULL,
+    team TEXT NOT NULL,
+    was_drawn INTEGER NOT NULL,
+    count INTEGER NOT NULL,
+    sum INTEGER NOT NULL,
+    squares INTEGER NOT NULL,
+    ai_sum INTEGER NOT NULL,
+    ai_squares INTEGER NOT NULL,
+    products INTEGER NOT NULL,
+    critical_failures INTEGER NOT NULL,
+    critical_found INTEGER NOT NULL,
+    PRIMARY KEY (facet, member, week, team, was_drawn)
+) STRICT, WITHOUT ROWID;
+
+CREATE VIEW tally_pair (audit_id, sign) AS SELECT NULL, NULL WHERE 0;
+
+CREATE TRIGGER on_tally_pair INSTEAD OF INSERT ON tally_pair BEGIN
+    INSERT INTO pair_totals
+    SELECT facet.key, facet.value, week, iif(facet.key = 'agent', team, ''), was_drawn,
+        NEW.sign, NEW.sign * score, NEW.sign * score * score,
+        NEW.sign * ai_score, NEW.sign * ai_score * ai_score, NEW.sign * ai_score * score,
+        NEW.sign * critical_failed, NEW.sign * critical_failed * ai_critical_failed
+    FROM audit_facts, json_each(json_object('agent', agent, 'scorecard', scorecard)) facet
+    WHERE audit_id = NEW.audit_id
+    ON CONFLICT DO UPDATE SET count = count + excluded.count, sum = sum + excluded.sum,
+        squares = squares + excluded.squares, ai_sum = ai_sum + excluded.ai_sum,
+        ai_squares = ai_squares + excluded.ai_squares, products = products + excluded.products,
+        critical_failures = critical_failures + excluded.critical_failures,
+        critical_found = critical_found + excluded.critical_found;
+END;
+
+CREATE TRIGGER on_tally_paired_audit INSTEAD OF INSERT ON tally_audit
+WHEN (SELECT ai_score FROM audit_facts WHERE audit_id = NEW.audit_id) IS NOT NULL BEGIN
+    INSERT INTO tally_pair VALUES (NEW.audit_id, NEW.sign);
+END;
+
+INSERT INTO tally_pair SELECT audit_id, 1 FROM audit_facts WHERE ai_score IS NOT NULL;
+
+-- Every AI audit that stands, paired or not, and its weekly totals by agent.
+CREATE VIEW ai_facts AS
+SELECT *, date(day, '-6 days', 'weekday 1') AS week FROM described_audits WHERE kind = 'ai';
+
+DROP INDEX ai_scores_by_agent;
+CREATE INDEX ai_scores_by_day ON audits (day, agent_id, score, version_id, team, channel_label, language)
+    WHERE kind = 'ai' AND voided_at IS NULL AND is_scored = 1;
+
+CREATE TABLE ai_totals (
+    facet TEXT NOT NULL,
+    member INTEGER NOT NULL,
+    week TEXT NOT NULL,
+    team TEXT NOT NULL,
+    count INTEGER NOT NULL,
+    sum INTEGER NOT NULL,
+    PRIMARY KEY (facet, member, week, team)
+) STRICT, WITHOUT ROWID;
+
+CREATE VIEW tally_ai_audit (audit_id, sign) AS SELECT NULL, NULL WHERE 0;
+
+CREATE TRIGGER on_tally_ai_audit INSTEAD OF INSERT ON tally_ai_audit BEGIN
+    INSERT INTO ai_totals
+    SELECT 'agent', agent, week, team, NEW.sign, NEW.sign * score FROM ai_facts WHERE audit_id = NEW.audit_id
+    ON CONFLICT DO UPDATE SET count = count + excluded.count, sum = sum + excluded.sum;
+END;
+
+CREATE TRIGGER report_new_ai_audit AFTER INSERT ON audits WHEN NEW.kind = 'ai' BEGIN
+    INSERT INTO tally_ai_audit VALUES (NEW.id, 1);
+END;
+
+CREATE TRIGGER unreport_ai_audit BEFORE UPDATE OF voided_at, agent_id, team, score, is_scored, day ON audits
+WHEN OLD.kind = 'ai' BEGIN
+    INSERT INTO tally_ai_audit VALUES (OLD.id, -1);
+END;
+
+CREATE TRIGGER report_changed_ai_audit AFTER UPDATE OF voided_at, agent_id, team, score, is_scored, day ON audits
+WHEN NEW.kind = 'ai' BEGIN
+    INSERT INTO tally_ai_audit VALUES (NEW.id, 1);
+END;
+
+INSERT INTO tally_ai_audit SELECT audit_id, 1 FROM ai_facts;

@@ -63,8 +63,10 @@ test("a dispute and a plan are answered with 201, and bad input with the field a
 
 test("dispute rates download as CSV", async () => {
     const lead = await app.as(floor.otherLead);
-    expect((await lead.get("/exports/dispute-rates.csv")).text).toContain(
-        "metric,Problem resolved,Atención general,1,1,1,0,0,1,",
+    expect(
+        (await lead.get("/exports/report.csv?table=disputes")).text,
+    ).toContain(
+        "metric,Problem resolved,Atención general,1,1,1,0,0,1,0.2065,1,,,",
     );
 });
 

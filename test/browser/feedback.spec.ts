@@ -75,6 +75,13 @@ test("an overturned audit changes the score and the reports but not the closed m
         await press(page, "Dispute");
         await press(page, "Send dispute");
         await expect(page.getByText("Say why you disagree")).toBeVisible();
+        await page.getByLabel("Reason").fill("Sent too soon");
+        await press(page, "Send dispute");
+        await press(page, "Withdraw…");
+        await press(page, "Withdraw dispute");
+        await expect(panel).toContainText("Whole auditWithdrawn");
+
+        await press(page, "Dispute");
         await choose(page, "What you dispute", "Problem resolved");
         await page.getByLabel("Reason").fill("I <b>did</b> refund it");
 
@@ -119,6 +126,8 @@ test("an overturned audit changes the score and the reports but not the closed m
         await expect(panel.getByText("Hola")).toBeVisible();
         await page.getByRole("radio", { name: "Amend" }).click();
         await page.getByLabel("Reply to Test agent").fill("You did");
+        await page.keyboard.press("Escape");
+        await press(page, "Keep editing");
         await press(page, "Send decision");
         await expect(panel).toContainText("Change at least one answer");
         await page.getByRole("radio", { name: "Sí" }).click();

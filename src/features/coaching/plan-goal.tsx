@@ -6,7 +6,7 @@ export function PlanGoal({ plan }: { plan: PlanSummary }): ReactNode {
     return (
         plan.goal ?? (
             <span className="text-ink-muted italic">
-                Its text was erased with the conversation of an example.
+                This plan&apos;s text was erased along with one of its examples.
             </span>
         )
     );

@@ -1,6 +1,7 @@
 "use client";
 
 import type { ReactNode } from "react";
+import Link from "next/link";
 
 import { BackLink } from "@/core/components/system/back-link";
 import { PageFrame } from "@/core/components/system/page-frame";
@@ -11,6 +12,7 @@ import { useDates } from "@/core/hooks/use-dates";
 import { AuditList } from "@/features/feedback/audit-list";
 import { AuditPanel } from "@/features/feedback/audit-panel";
 import { useOpenAudit } from "@/features/feedback/use-open-audit";
+import { REPORT_PATHS } from "@/features/reporting/frame/addresses";
 import type { Plan } from "@/lib/domain/coaching/schemas";
 import { usePlan } from "@/lib/services/coaching/hooks";
 
@@ -47,6 +49,14 @@ function Goal({ plan }: { plan: Plan }): ReactNode {
                     { label: "Due", value: format(plan.due_on, "d MMM yyyy") },
                 ]}
             />
+            {plan.can_edit && (
+                <Link
+                    prefetch={false}
+                    className="inline-block text-link"
+                    href={`${REPORT_PATHS.agents}/${plan.agent_id}`}>
+                    Their figures and audits in Reporting
+                </Link>
+            )}
         </Card>
     );
 }

@@ -1,15 +1,13 @@
 import { presetRange } from "@/core/components/ui/date-presets";
 import type { Option } from "@/core/components/ui/option";
 import { useDates } from "@/core/hooks/use-dates";
+import { optionsOf } from "@/features/reporting/frame/pills";
 import type { Named } from "@/lib/domain/reports/schemas";
 import { useFilterChoices } from "@/lib/services/reports/hooks";
 
-function optionsOf(choices: Named[] = []): Option[] {
-    return choices.flatMap(({ id, key, label }) =>
-        key === null
-            ? []
-            : { value: id, label, detail: key === label ? undefined : key },
-    );
+/** Leaves out "No agent" and "No team". */
+function known(choices: Named[] = []): Option[] {
+    return optionsOf(choices.filter(({ key }) => key !== null)) ?? [];
 }
 
 /** The agents and teams in the viewer's scope that were audited in the last year. */
@@ -23,8 +21,8 @@ export function useAuditedOptions(): {
         presetRange("last12Months", useDates().today),
     );
     return {
-        agents: optionsOf(data?.agents),
-        teams: optionsOf(data?.teams),
+        agents: known(data?.agents),
+        teams: known(data?.teams),
         isLoading,
         fault: error?.message,
     };

@@ -1,6 +1,6 @@
 "use client";
 
-import type { ReactNode } from "react";
+import { useEffect, type ReactNode } from "react";
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useForm, useWatch } from "react-hook-form";
 
@@ -36,21 +36,29 @@ const CHOICES: Record<Outcome, { label: string; effect: string }> = {
 export function DecisionForm({
     dispute,
     audit,
+    onDirtyChange,
 }: {
     dispute: Dispute;
     audit: Audit;
+    onDirtyChange: (isDirty: boolean) => void;
 }): ReactNode {
     const decide = useDecideDispute(dispute.id);
     const form = useForm({
         resolver: zodResolver(decision),
         defaultValues: { reply: "", responses: [] },
     });
-    const { errors, isSubmitted } = form.formState;
+    const { errors, isSubmitted, dirtyFields } = form.formState;
     const [outcome, responses = []] = useWatch({
         control: form.control,
         name: ["outcome", "responses"],
     });
     const revalidate = { shouldValidate: isSubmitted };
+
+    const hasReply = Boolean(dirtyFields.reply);
+    useEffect(() => {
+        onDirtyChange(hasReply);
+        return () => onDirtyChange(false);
+    }, [hasReply, onDirtyChange]);
 
     function choose(chosen: Outcome): void {
         form.setValue("outcome", chosen, revalidate);

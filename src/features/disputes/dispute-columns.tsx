@@ -8,6 +8,7 @@ import { Badge } from "@/core/components/ui/badge";
 import { Button } from "@/core/components/ui/button";
 import { useDates } from "@/core/hooks/use-dates";
 import { countOf } from "@/core/utils/numbers";
+import { ERASED } from "@/features/feedback/remark";
 import { countDays } from "@/lib/domain/calendar";
 import { isDecidable } from "@/lib/domain/disputes/rules";
 import type { QueuedDispute } from "@/lib/domain/disputes/schemas";
@@ -71,7 +72,7 @@ export const DISPUTE_COLUMNS: ColumnDef<QueuedDispute>[] = [
                     {original.metric_name ?? WHOLE_AUDIT}
                 </p>
                 <p className="line-clamp-2 text-xs text-ink-muted sm:line-clamp-1">
-                    {original.reason}
+                    {original.reason ?? <i>{ERASED}</i>}
                 </p>
             </div>
         ),

@@ -12,6 +12,7 @@ import { Textarea } from "@/core/components/ui/textarea";
 import { toast } from "@/core/components/ui/toast";
 import { useLeaveGuard } from "@/core/components/ui/use-leave-guard";
 import { showRefusal } from "@/core/utils/show-refusal";
+import { VALUE_LOOKS } from "@/features/auditing/value-looks";
 import { newDispute } from "@/lib/domain/disputes/schemas";
 import type { Feedback } from "@/lib/domain/feedback/schemas";
 import { useRaiseDispute } from "@/lib/services/disputes/hooks";
@@ -32,16 +33,24 @@ export function DisputeDialog({
         defaultValues: { metric_id: disputable[0] ?? null, reason: "" },
     });
     const options = [
-        { metric_id: null, name: WHOLE_AUDIT },
-        ...audit.responses,
-    ].map(({ metric_id, name }) => ({
-        value: String(metric_id),
-        label: name,
-        ...(!disputable.includes(metric_id) && {
-            disabled: true,
-            detail: "Already disputed",
-        }),
-    }));
+        {
+            metric_id: null,
+            name: WHOLE_AUDIT,
+            given: `${audit.overall_score}%`,
+        },
+        ...audit.responses.map((response) => ({
+            ...response,
+            given: VALUE_LOOKS[response.value]?.result,
+        })),
+    ].map(({ metric_id, name, given }) => {
+        const disabled = !disputable.includes(metric_id);
+        return {
+            value: String(metric_id),
+            label: name,
+            disabled,
+            detail: disabled ? "Already disputed" : given,
+        };
+    });
 
     const send = form.handleSubmit((values) =>
         raise.mutate(values, {

@@ -1,14 +1,13 @@
 "use client";
 
-import type { ReactNode } from "react";
-import dynamic from "next/dynamic";
+import { useState, type ReactNode } from "react";
 import { ArrowRight } from "lucide-react";
 
 import { Button } from "@/core/components/ui/button";
-import { LoadingState } from "@/core/components/ui/loading-state";
 import { Notice } from "@/core/components/ui/notice";
 import { QueryState } from "@/core/components/ui/query-state";
 import { SidePanel } from "@/core/components/ui/side-panel";
+import { useLeaveGuard } from "@/core/components/ui/use-leave-guard";
 import { AuditAnswers } from "@/features/feedback/audit-answers";
 import { AuditHeading } from "@/features/feedback/audit-heading";
 import { CorrectionNote } from "@/features/feedback/correction-note";
@@ -18,16 +17,16 @@ import { useDispute } from "@/lib/services/disputes/hooks";
 import { useFeedback } from "@/lib/services/feedback/hooks";
 
 import { AuditedMessages } from "./audited-messages";
+import { DecisionForm } from "./decision-form";
 import { DisputeThread } from "./dispute-thread";
 
-const DecisionForm = dynamic(
-    () => import("./decision-form").then((module) => module.DecisionForm),
-    {
-        loading: () => <LoadingState />,
-    },
-);
-
-function DisputeCase({ dispute }: { dispute: QueuedDispute }): ReactNode {
+function DisputeCase({
+    dispute,
+    onDirtyChange,
+}: {
+    dispute: QueuedDispute;
+    onDirtyChange: (isDirty: boolean) => void;
+}): ReactNode {
     return (
         <QueryState
             query={useFeedback(dispute.audit_id)}
@@ -49,6 +48,7 @@ function DisputeCase({ dispute }: { dispute: QueuedDispute }): ReactNode {
                             <DecisionForm
                                 dispute={dispute}
                                 audit={feedback.audit}
+                                onDirtyChange={onDirtyChange}
                             />
                         ) : (
                             dispute.status === "open" && (
@@ -75,6 +75,8 @@ export function DisputePanel({
     onNext,
 }: DisputePanelProps): ReactNode {
     const query = useDispute(id);
+    const [isDirty, setDirty] = useState(false);
+    const { leave, question } = useLeaveGuard(isDirty, onClose);
     return (
         <SidePanel
             title={
@@ -82,7 +84,7 @@ export function DisputePanel({
             }
             className="lg:max-w-5xl"
             bodyClassName="pb-0 lg:flex lg:flex-col"
-            onClose={onClose}
+            onClose={leave}
             footer={
                 onNext &&
                 query.data?.decided_at && (
@@ -95,9 +97,14 @@ export function DisputePanel({
                 query={query}
                 errorText="The dispute could not be loaded">
                 {(dispute) => (
-                    <DisputeCase key={dispute.id} dispute={dispute} />
+                    <DisputeCase
+                        key={dispute.id}
+                        dispute={dispute}
+                        onDirtyChange={setDirty}
+                    />
                 )}
             </QueryState>
+            {question}
         </SidePanel>
     );
 }

@@ -13,6 +13,7 @@ import { EmptyState } from "@/core/components/ui/empty-state";
 import { Notice } from "@/core/components/ui/notice";
 import { QueryState } from "@/core/components/ui/query-state";
 import { Tabs } from "@/core/components/ui/tabs";
+import { useLazyModule } from "@/core/components/ui/use-lazy-module";
 import { DISPUTE_WINDOW_DAYS, isDecidable } from "@/lib/domain/disputes/rules";
 import type { QueuedDispute } from "@/lib/domain/disputes/schemas";
 import { useDisputes } from "@/lib/services/disputes/hooks";
@@ -20,9 +21,10 @@ import type { Query } from "@/lib/services/http";
 import type { PagedList } from "@/lib/services/use-paged-list";
 
 import { DISPUTE_COLUMNS } from "./dispute-columns";
-import { DisputePanel } from "./dispute-panel";
 import { FIGURE_FILTERS, STATUS } from "./queue-address";
 import { useOpenDispute } from "./use-open-dispute";
+
+const loadPanel = () => import("./dispute-panel");
 
 function DisputeTable({
     list,
@@ -81,6 +83,8 @@ export function DisputesScreen(): ReactNode {
     const isNarrowed = Object.values(narrowing).some((value) => value !== null);
     const filters = isNarrowed ? { ...narrowing, selection } : {};
     const [openId, open] = useOpenDispute();
+    const close = (): unknown => open(null);
+    const lazy = useLazyModule(loadPanel, openId !== null, close);
     const queue = useDisputes(filters);
     const next = queue.data?.items.find(
         (dispute) => dispute.id !== openId && isDecidable(dispute),
@@ -143,10 +147,10 @@ export function DisputesScreen(): ReactNode {
                     },
                 ]}
             />
-            {openId !== null && (
-                <DisputePanel
+            {openId !== null && lazy && (
+                <lazy.DisputePanel
                     id={openId}
-                    onClose={() => open(null)}
+                    onClose={close}
                     onNext={next && (() => open(next.id))}
                 />
             )}

@@ -61,6 +61,7 @@ export function MetricStandings({
     metrics: MetricFigures[];
 }): ReactNode {
     const { strongest, weakest } = metricStandings(metrics);
+    const shown = [...strongest, ...weakest];
     return (
         <div className="grid gap-4 sm:grid-cols-2">
             <Card
@@ -68,7 +69,7 @@ export function MetricStandings({
                 description="Where you do well most consistently.">
                 <MetricList
                     metrics={strongest}
-                    among={metrics}
+                    among={shown}
                     tone="green"
                     empty="None stands out yet."
                 />
@@ -78,7 +79,7 @@ export function MetricStandings({
                 description="Where you lose the most points.">
                 <MetricList
                     metrics={weakest}
-                    among={metrics}
+                    among={shown}
                     tone="orange"
                     showsLoss
                     empty="You lost no points in this period."

@@ -46,10 +46,7 @@ export function MyQualityScreen(): ReactNode {
                     )}
                 </>
             }>
-            <div className="grid items-start gap-4 xl:grid-cols-[minmax(0,1fr)_24rem]">
-                <OwnFigures period={period} />
-                <OwnAudits />
-            </div>
+            <OwnFigures period={period} aside={<OwnAudits />} />
             {openId !== null && (
                 <AuditPanel
                     id={openId}

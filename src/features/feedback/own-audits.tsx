@@ -47,6 +47,7 @@ export function OwnAudits(): ReactNode {
         <Card
             flush
             title="Your audits"
+            description="Last audited first, with each conversation's date."
             toolbar={
                 <SegmentedChoice
                     label="Show"

@@ -58,7 +58,13 @@ function Scores({ figures }: { figures: Figures }): ReactNode {
     );
 }
 
-export function OwnFigures({ period }: { period: DayRange }): ReactNode {
+interface OwnFiguresProps {
+    period: DayRange;
+    /** Goes beside the figures, or on a phone straight after the score. */
+    aside: ReactNode;
+}
+
+export function OwnFigures({ period, aside }: OwnFiguresProps): ReactNode {
     const [countsAll, setCountsAll] = useQueryState(
         "hand_picked",
         parseAsBoolean.withDefault(false),
@@ -68,31 +74,36 @@ export function OwnFigures({ period }: { period: DayRange }): ReactNode {
         selection: countsAll ? "all" : "auto",
     });
     return (
-        <div className="flex min-w-0 flex-col gap-4">
-            <QueryState
-                query={query}
-                errorText="Your figures could not be loaded"
-                loading={<Skeleton className="h-200 rounded-xl" />}>
-                {(figures) => (
-                    <>
-                        <Scores figures={figures} />
-                        {figures.has_sample && figures.hand_picked > 0 && (
-                            <div className="rounded-xl bg-surface-1 px-4 py-3 sm:px-5">
-                                <Switch
-                                    label={`Also count ${countOf(figures.hand_picked, "hand-picked audit")}`}
-                                    hint="They are left out by default, so that a reviewed complaint cannot sink your score."
-                                    checked={countsAll}
-                                    onChange={setCountsAll}
-                                />
-                            </div>
-                        )}
-                        <WeeklyTrend overview={figures} />
-                        {figures.metrics.length > 0 && (
-                            <MetricStandings metrics={figures.metrics} />
-                        )}
-                    </>
-                )}
-            </QueryState>
+        <div className="grid grid-cols-1 items-start gap-4 xl:grid-cols-[minmax(0,1fr)_26rem] xl:grid-rows-[auto_1fr]">
+            <div className="space-y-4">
+                <QueryState
+                    query={query}
+                    errorText="Your figures could not be loaded"
+                    loading={<Skeleton className="h-34 rounded-xl" />}>
+                    {(figures) => (
+                        <>
+                            <Scores figures={figures} />
+                            {figures.has_sample && figures.hand_picked > 0 && (
+                                <div className="rounded-xl bg-surface-1 px-4 py-3 sm:px-5">
+                                    <Switch
+                                        label={`Also count ${countOf(figures.hand_picked, "hand-picked audit")}`}
+                                        hint="They are left out by default, so that a reviewed complaint cannot sink your score."
+                                        checked={countsAll}
+                                        onChange={setCountsAll}
+                                    />
+                                </div>
+                            )}
+                        </>
+                    )}
+                </QueryState>
+            </div>
+            <div className="xl:row-span-2">{aside}</div>
+            {query.data && query.data.overall.audits > 0 && (
+                <div className="space-y-4">
+                    <WeeklyTrend overview={query.data} />
+                    <MetricStandings metrics={query.data.metrics} />
+                </div>
+            )}
         </div>
     );
 }

@@ -5,6 +5,8 @@ import type { ReactNode } from "react";
 import { Avatar } from "@/core/components/ui/avatar";
 import { useDates } from "@/core/hooks/use-dates";
 
+export const ERASED = "Erased with the conversation.";
+
 export function Remark({
     author,
     at,
@@ -29,7 +31,7 @@ export function Remark({
                     className={
                         text ? "whitespace-pre-wrap" : "text-ink-muted italic"
                     }>
-                    {text ?? "Erased with the conversation."}
+                    {text ?? ERASED}
                 </p>
             </div>
         </div>

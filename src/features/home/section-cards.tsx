@@ -58,7 +58,7 @@ function SectionCard({
             className="group flex h-full items-center gap-4 rounded-xl bg-surface-2 p-4 shadow-sm transition-[filter] hover:brightness-115 sm:px-6 sm:py-7">
             <span
                 className={classes(
-                    "grid size-12 shrink-0 place-items-center rounded-xl",
+                    "grid size-12 shrink-0 place-items-center rounded-xl max-[19rem]:hidden",
                     locked ? TINTED.neutral : TINTED.apricot,
                 )}>
                 <Icon className="size-6" />
@@ -83,7 +83,7 @@ function SectionCard({
                     className="text-ink-muted"
                 />
             ) : (
-                <ArrowRight className="text-ink-muted transition-transform group-hover:translate-x-1 group-hover:text-apricot" />
+                <ArrowRight className="text-ink-muted transition-transform group-hover:translate-x-1 group-hover:text-apricot max-[19rem]:hidden" />
             )}
         </Link>
     );

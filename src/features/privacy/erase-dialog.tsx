@@ -84,8 +84,8 @@ export function EraseDialog({
             onClose={onClose}>
             {content.error?.status === 404 ? (
                 <p role="alert">
-                    No conversation has this ID. If it was imported with a
-                    prefix, type that too.
+                    No conversation has this ID. Type what follows the # in the
+                    lists, with any prefix that it was imported with.
                 </p>
             ) : (
                 <QueryState

@@ -48,7 +48,8 @@ export function RetentionDialog({
                             {erases_before &&
                                 format(erases_before, "d MMMM yyyy, HH:mm")}
                             . From now on, each one is erased as it reaches that
-                            age.
+                            age, with the text of its disputes and of any
+                            coaching plan that used it as an example.
                         </p>
                     </>
                 )}

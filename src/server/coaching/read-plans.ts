@@ -95,6 +95,19 @@ export function listPlans(
     );
 }
 
+export function countOwnPlans({ db, actor }: UserContext): number {
+    return db.value<number>(
+        sql`SELECT count(*) FROM coaching_plans p WHERE ${VIEWS.open.holds} AND p.agent_id = ${actor.personId}`,
+    )!;
+}
+
+/** Those that the caller made, and should now complete or extend. */
+export function countOverduePlans(ctx: UserContext): number {
+    return ctx.db.value<number>(sql`
+        SELECT count(*) FROM coaching_plans p
+        WHERE ${VIEWS.open.holds} AND p.due_on < ${today(ctx)} AND p.coach_id = ${ctx.actor.id} AND ${planInScope(ctx)}`)!;
+}
+
 export function getPlan(ctx: UserContext, id: number): Plan {
     const [summary] = selectPlans(
         ctx,

@@ -1,3 +1,4 @@
+import type { DisputeRates } from "@/lib/domain/disputes/schemas";
 import {
     aiFilters,
     type ReportExportQuery,
@@ -10,6 +11,7 @@ import type { Context } from "../platform/context";
 import type { Database } from "../platform/database";
 import { readAiReport } from "./ai-agreement";
 import { describeAudits, reportedAuditIds } from "./audit-list";
+import { readDisputeRates } from "./dispute-rates";
 import { readHeatMap } from "./heat-map";
 import { readMetrics } from "./metrics";
 import { readQuality } from "./quality";
@@ -24,6 +26,11 @@ const SCORE = ["mean", "low", "high"] as const;
 const AUDIT = [
     "conversation_id", "day", "agent_name", "team", "auditor_name", "scorecard_name",
     "score", "target", "critical_failed", "was_drawn", "ai_score",
+] as const;
+// prettier-ignore
+const DISPUTES = [
+    "by", "name", "scorecard_name", "audits", "disputed", "open", "decided", "overturned",
+    "dispute_rate", "dispute_rate_low", "dispute_rate_high", "overturn_rate", "overturn_rate_low", "overturn_rate_high",
 ] as const;
 const AUDITS_PER_READ = 100;
 
@@ -64,6 +71,27 @@ function summaryOf({ estimate, ...report }: AiReport): ReportTable {
     return tableOf([row], Object.keys(row));
 }
 
+function ratesOf({ overall, metrics, auditors }: DisputeRates): ReportTable {
+    const rows = [
+        { ...overall, by: "overall", name: null, scorecard_name: null },
+        ...metrics.map((row) => ({ ...row, by: "metric" })),
+        ...auditors.map((row) => ({
+            ...row,
+            by: "auditor",
+            scorecard_name: null,
+        })),
+    ].map(({ dispute_rate, overturn_rate, ...row }) => ({
+        ...row,
+        dispute_rate: dispute_rate?.rate,
+        dispute_rate_low: dispute_rate?.low,
+        dispute_rate_high: dispute_rate?.high,
+        overturn_rate: overturn_rate?.rate,
+        overturn_rate_low: overturn_rate?.low,
+        overturn_rate_high: overturn_rate?.high,
+    }));
+    return tableOf(rows, DISPUTES);
+}
+
 export function readReportTable(
     ctx: Context,
     { table, ...filters }: ReportExportQuery,
@@ -87,6 +115,8 @@ export function readReportTable(
             ]);
         case "ai-summary":
             return summaryOf(readAiReport(ctx, aiFilters.parse(filters)));
+        case "disputes":
+            return ratesOf(readDisputeRates(ctx, filters));
         case "heat-map": {
             const { metrics, items } = readHeatMap(ctx, {
                 ...filters,

@@ -20,7 +20,6 @@ export const rules: AccessRules = {
     "POST /disputes/[id]/decision": AUDITORS,
     "PUT /disputes/[id]/withdrawal": EVERYONE,
     "GET /reports/disputes": AUDITORS_AND_LEADS,
-    "GET /exports/dispute-rates.csv": AUDITORS_AND_LEADS,
     "GET /coaching/needs": COACHES,
     "GET /coaching/plans": EVERYONE,
     "POST /coaching/plans": COACHES,

@@ -10,6 +10,7 @@ import {
     markAction,
     updatePlan,
 } from "@/server/coaching/save-plan";
+import { whatAwaits } from "@/server/feedback/awaiting";
 import { sql } from "@/server/platform/sql";
 import { eraseContent } from "@/server/privacy/erase-content";
 
@@ -167,6 +168,13 @@ test("open plans run by due day and become overdue; completed ones are listed ap
         listed("lead", "open", { cursor: first.next_cursor }).items,
     ).toMatchObject([{ id: late.id, status: "active" }]);
     expect(listed("agent").items).toMatchObject([{ id: late.id }]);
+    expect(
+        ["lead", "manager", "agent"].map((who) => whatAwaits(world.as(who))),
+    ).toMatchObject([
+        { open_plans: 0, overdue_plans: 1 },
+        { open_plans: 0, overdue_plans: 0 },
+        { open_plans: 1, overdue_plans: 0 },
+    ]);
 
     await updatePlan(world.as("lead"), soon.id, { is_completed: true });
     expect(listed("lead", "completed").items).toMatchObject([

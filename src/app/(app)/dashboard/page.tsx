@@ -2,7 +2,7 @@ import type { ReactNode } from "react";
 import type { Metadata } from "next";
 
 import { PageFrame } from "@/core/components/system/page-frame";
-import { AwaitingSummary } from "@/features/feedback/awaiting-summary";
+import { AwaitingSummary } from "@/features/home/awaiting-summary";
 import { SectionCards } from "@/features/home/section-cards";
 import { QueueSummary } from "@/features/queue/queue-summary";
 import { SetupChecklist } from "@/features/setup/setup-checklist";

@@ -130,7 +130,7 @@ export function PlanDialog({
             <ActionFields form={form} />
             <Field
                 label="Notes"
-                hint="Quote only the examples. Erasing one's conversation erases this plan's text too."
+                hint="Quote only from the examples: if one is erased, this plan's text goes with it."
                 error={errors.notes?.message}>
                 <Textarea {...form.register("notes")} />
             </Field>

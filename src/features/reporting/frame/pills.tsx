@@ -31,7 +31,7 @@ export function Pills({ pills, onChange }: PillsProps): ReactNode {
     return pills.map(({ name, label, options, value }) => (
         <Picker
             pill
-            className="max-sm:max-w-full max-sm:grow"
+            className="max-sm:max-w-full max-sm:min-w-2/5 max-sm:grow"
             key={name}
             label={label}
             options={options ?? []}

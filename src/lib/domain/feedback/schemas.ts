@@ -83,6 +83,9 @@ export type ReceivedQuery = z.infer<typeof receivedQuery>;
 export const awaiting = z.object({
     unread_audits: z.int(),
     open_plans: z.int().describe("The caller's own coaching plans"),
+    overdue_plans: z
+        .int()
+        .describe("Those that the caller made and can still open"),
     disputes_to_decide: z.int(),
     calibration_audits: z
         .int()

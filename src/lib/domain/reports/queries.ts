@@ -82,6 +82,7 @@ export const reportExportQuery = auditFilters.safeExtend({
         "heat-map",
         "ai",
         "ai-summary",
+        "disputes",
         "audits",
     ]),
 });

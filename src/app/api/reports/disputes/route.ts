@@ -1,8 +1,8 @@
 import { disputeRates } from "@/lib/domain/disputes/schemas";
 import { reportFilters } from "@/lib/domain/reports/queries";
-import { disputeRatesTask } from "@/server/disputes/tasks";
 import { endpoint } from "@/server/http/endpoint";
 import { inWorker } from "@/server/platform/workers/in-worker";
+import { disputeRatesTask } from "@/server/reports/tasks";
 
 export const GET = endpoint({
     summary: "Get dispute and overturn rates by metric and by auditor",

@@ -3,8 +3,8 @@ import { expect, test } from "vitest";
 
 import { decideDispute } from "@/server/disputes/decide-dispute";
 import { raiseDispute } from "@/server/disputes/raise-dispute";
-import { readDisputeRates } from "@/server/disputes/rates";
 import { withdrawDispute } from "@/server/disputes/withdraw-dispute";
+import { readDisputeRates } from "@/server/reports/dispute-rates";
 
 import { Floor } from "../../support/floor";
 import { World } from "../../support/world";

@@ -5,13 +5,13 @@ import type { ColumnDef } from "@tanstack/react-table";
 
 import { DataTable } from "@/core/components/ui/data-table";
 import { formatCount, formatRange, formatRate } from "@/core/utils/numbers";
-import { FigureLink } from "@/features/reporting/figures/figure-link";
+import { queueAddress } from "@/features/disputes/queue-address";
 import type {
     DisputeQuery,
     RatedDisputes,
 } from "@/lib/domain/disputes/schemas";
 
-import { queueAddress } from "./queue-address";
+import { FigureLink } from "../figures/figure-link";
 
 interface RateRow extends RatedDisputes {
     name: string;
@@ -67,16 +67,19 @@ const COLUMNS: ColumnDef<RateRow>[] = [
         header: "Overturned",
         accessorKey: "overturned",
         meta: FIGURE,
-        cell: ({ row: { original } }) => (
-            <FigureLink
-                href={queueAddress("/disputes", {
-                    ...original.filters,
-                    status: "decided",
-                })}>
-                {formatCount(original.overturned)} of{" "}
-                {formatCount(original.decided)}
-            </FigureLink>
-        ),
+        cell: ({ row: { original } }) =>
+            original.decided === 0 ? (
+                "0"
+            ) : (
+                <FigureLink
+                    href={queueAddress("/disputes", {
+                        ...original.filters,
+                        status: "decided",
+                    })}>
+                    {formatCount(original.overturned)} of{" "}
+                    {formatCount(original.decided)}
+                </FigureLink>
+            ),
     },
     {
         header: "Overturn rate",

@@ -8,11 +8,11 @@ import { rateRange, sumOf } from "@/lib/domain/statistics/range";
 import type { Context } from "../platform/context";
 import type { Database } from "../platform/database";
 import { raw, sql } from "../platform/sql";
-import { ANSWERS } from "../reports/metrics";
-import { namedMetrics, namer } from "../reports/names";
-import { AUDITS } from "../reports/quality";
-import { inSlice, report, type Slice } from "../reports/slice";
-import { addUp } from "../reports/totals";
+import { ANSWERS } from "./metrics";
+import { namedMetrics, namer } from "./names";
+import { AUDITS } from "./quality";
+import { inSlice, report, type Slice } from "./slice";
+import { addUp } from "./totals";
 
 type Grouping = "auditor" | "metric_id";
 

@@ -3,7 +3,6 @@
 import type { ReactNode } from "react";
 import { Hourglass, MessageSquareWarning, Undo2 } from "lucide-react";
 
-import { CsvLink } from "@/core/components/system/csv-link";
 import { Card } from "@/core/components/ui/card";
 import { EmptyState } from "@/core/components/ui/empty-state";
 import { QueryState } from "@/core/components/ui/query-state";
@@ -14,12 +13,14 @@ import {
     formatRange,
     formatRate,
 } from "@/core/utils/numbers";
-import { FigureLink } from "@/features/reporting/figures/figure-link";
+import { queueAddress } from "@/features/disputes/queue-address";
 import type { RatedDisputes } from "@/lib/domain/disputes/schemas";
 import type { CoverageFilters } from "@/lib/domain/reports/queries";
 import { useDisputeRates } from "@/lib/services/disputes/hooks";
 
-import { queueAddress } from "./queue-address";
+import { FigureLink } from "../figures/figure-link";
+import { CsvButton } from "../frame/report-card";
+import { useReportView } from "../frame/report-view";
 import { RateTable } from "./rate-table";
 
 function Headline({
@@ -77,18 +78,10 @@ function Headline({
     );
 }
 
-/** Reporting's view of how often audits are disputed and overturned. */
-export function DisputeRates({
-    filters,
-}: {
-    filters: CoverageFilters;
-}): ReactNode {
+export function DisputeRatesScreen(): ReactNode {
+    const { filters } = useReportView();
     const csv = (
-        <CsvLink
-            name="Dispute rates"
-            path="/exports/dispute-rates.csv"
-            query={filters}
-        />
+        <CsvButton name="Dispute rates" download={{ table: "disputes" }} />
     );
     return (
         <QueryState

@@ -1,6 +1,10 @@
 -- An amendment asks its agent to read the audit again, however old that is.
 CREATE INDEX amended_audits_by_agent ON audits (agent_id) WHERE revision > 1;
 
+-- Whoever amended an audit should not decide a dispute of it. Earlier corrections hold only a name.
+ALTER TABLE audit_corrections ADD COLUMN corrector_id INTEGER REFERENCES users;
+UPDATE audit_corrections SET corrector_id = (SELECT min(id) FROM users WHERE name = corrected_by HAVING count(*) = 1);
+
 -- The table is made afresh to allow the status 'withdrawn'.
 CREATE TABLE former_disputes AS SELECT * FROM disputes;
 DROP TABLE disputes;

@@ -1,6 +1,6 @@
 "use client";
 
-import { useEffect, type ReactNode } from "react";
+import type { ReactNode } from "react";
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useForm, useWatch } from "react-hook-form";
 
@@ -47,18 +47,12 @@ export function DecisionForm({
         resolver: zodResolver(decision),
         defaultValues: { reply: "", responses: [] },
     });
-    const { errors, isSubmitted, dirtyFields } = form.formState;
+    const { errors, isSubmitted } = form.formState;
     const [outcome, responses = []] = useWatch({
         control: form.control,
         name: ["outcome", "responses"],
     });
     const revalidate = { shouldValidate: isSubmitted };
-
-    const hasReply = Boolean(dirtyFields.reply);
-    useEffect(() => {
-        onDirtyChange(hasReply);
-        return () => onDirtyChange(false);
-    }, [hasReply, onDirtyChange]);
 
     function choose(chosen: Outcome): void {
         form.setValue("outcome", chosen, revalidate);
@@ -109,7 +103,12 @@ export function DecisionForm({
             <Field
                 label={`Reply to ${dispute.agent_name}`}
                 error={errors.reply?.message}>
-                <Textarea {...form.register("reply")} />
+                <Textarea
+                    {...form.register("reply")}
+                    onInput={(event) =>
+                        onDirtyChange(event.currentTarget.value !== "")
+                    }
+                />
             </Field>
             <Button type="submit" className="w-full" busy={decide.isPending}>
                 Send decision

@@ -75,8 +75,9 @@ export function DisputePanel({
     onNext,
 }: DisputePanelProps): ReactNode {
     const query = useDispute(id);
-    const [isDirty, setDirty] = useState(false);
-    const { leave, question } = useLeaveGuard(isDirty, onClose);
+    const [repliedId, setRepliedId] = useState<number | null>(null);
+    const hasUnsentReply = repliedId === id && query.data?.status === "open";
+    const { leave, question } = useLeaveGuard(hasUnsentReply, onClose);
     return (
         <SidePanel
             title={
@@ -100,7 +101,9 @@ export function DisputePanel({
                     <DisputeCase
                         key={dispute.id}
                         dispute={dispute}
-                        onDirtyChange={setDirty}
+                        onDirtyChange={(isDirty) =>
+                            setRepliedId(isDirty ? id : null)
+                        }
                     />
                 )}
             </QueryState>

@@ -1,7 +1,7 @@
 import type { Dispute } from "@/lib/domain/disputes/schemas";
 
 import { inScope, notBlindTo } from "../people/scope";
-import type { Context } from "../platform/context";
+import type { UserContext } from "../platform/context";
 import type { Database } from "../platform/database";
 import { Refusal } from "../platform/refusal";
 import { isoTime, sql, type Sql } from "../platform/sql";
@@ -24,7 +24,7 @@ export function selectDisputes(db: Database, rest: Sql): Dispute[] {
 }
 
 /** One that is neither the caller's own nor in their scope does not exist. */
-export function findDispute(ctx: Context, id: number): Dispute {
+export function findDispute(ctx: UserContext, id: number): Dispute {
     const [found] = selectDisputes(
         ctx.db,
         sql`d.id = ${id} AND (+a.agent_id = ${ctx.actor.personId} OR ${inScope(ctx, "+a.agent_id")}) AND ${notBlindTo(ctx, "a.id")}`,

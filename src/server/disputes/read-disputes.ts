@@ -1,5 +1,4 @@
 import type {
-    Dispute,
     DisputeQuery,
     QueuedDispute,
 } from "@/lib/domain/disputes/schemas";
@@ -10,7 +9,7 @@ import type { UserContext } from "../platform/context";
 import { readCursor, toPage } from "../platform/paging";
 import { allOf, join, sql } from "../platform/sql";
 import { inSlice, report } from "../reports/slice";
-import { decisionBarriers } from "./deciders";
+import { decisionBarriers, type Parties } from "./deciders";
 import { findDispute, selectDisputes } from "./dispute-rows";
 
 /** The queue runs oldest first, the history newest decision first. */
@@ -69,8 +68,8 @@ export function getDispute(ctx: UserContext, id: number): QueuedDispute {
 export function countDisputesToDecide(ctx: UserContext): number {
     const barrierTo = decisionBarriers(ctx);
     return ctx.db
-        .all<Pick<Dispute, "agent_id" | "auditor_id">>(
-            sql`SELECT a.agent_id, a.auditor_id FROM disputes d CROSS JOIN audits a ON a.id = d.audit_id WHERE ${VIEWS.open.holds} AND ${notBlindTo(ctx, "a.id")}`,
+        .all<Parties>(
+            sql`SELECT d.id, a.agent_id, a.auditor_id FROM disputes d CROSS JOIN audits a ON a.id = d.audit_id WHERE ${VIEWS.open.holds} AND ${notBlindTo(ctx, "a.id")}`,
         )
         .filter((open) => barrierTo(open) === null).length;
 }

@@ -23,14 +23,12 @@ interface Group {
     times: AuditTime[];
 }
 
-/** What the people paid in one currency cost, against their own conversations and audits. */
+/** What is paid in one currency, against the conversations and audits of those whose salary is in it. */
 function costIn(
     { currency, cents }: Money,
     people: PersonMonth[],
 ): CurrencyCost {
-    const paid = people.filter(({ cost }) =>
-        cost.some((money) => money.currency === currency),
-    );
+    const paid = people.filter((person) => person.currency === currency);
     const conversations = sumOf(paid, (person) => person.conversations);
     const quality = overallOf(paid.flatMap((person) => person.auditTotals));
     const perConversation = (share: number): number =>
@@ -123,8 +121,16 @@ export function computeCosts(ctx: Context, query: CountedMonth): MonthCosts {
         market: splitBy("market", everyone, withoutAgent),
         site: splitBy("site", everyone, withoutAgent),
         missing_pay: everyone.people.flatMap(
-            ({ employee_id, name, conversations, missingPay: reason }) =>
-                reason ? { employee_id, name, conversations, reason } : [],
+            ({
+                employee_id,
+                name,
+                email,
+                conversations,
+                missingPay: reason,
+            }) =>
+                reason
+                    ? { employee_id, name, email, conversations, reason }
+                    : [],
         ),
     };
 }

@@ -28,6 +28,8 @@ interface Person extends Pick<
 
 export interface PersonMonth extends Person {
     cost: Money[];
+    /** The currency of the base salary, under which alone their work counts. Null without pay. */
+    currency: string | null;
     missingPay: MissingPay["reason"] | undefined;
     conversations: number;
     auditTotals: Parameters<typeof overallOf>[0];
@@ -82,10 +84,12 @@ export function readPersonMonths(
         const isEmployed = person.is_member && days > 0;
         if (!isEmployed && person.conversations + auditTotals.length === 0)
             return [];
+        const pay = isEmployed ? shareOfPay(person, days, of) : [];
         return {
             ...person,
             auditTotals,
-            cost: isEmployed ? addByCurrency(shareOfPay(person, days, of)) : [],
+            cost: addByCurrency(pay),
+            currency: pay[0]?.currency ?? null,
             missingPay: whyNoPay(person, days),
         };
     });

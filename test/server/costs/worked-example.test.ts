@@ -168,6 +168,7 @@ test("the month's costs match the worked example", () => {
         {
             employee_id: 3,
             name: "unpaid",
+            email: "unpaid@example.com",
             conversations: 5,
             reason: "no_salary",
         },
@@ -252,6 +253,20 @@ test("a running month is paid up to today, and a bonus keeps its own currency", 
     expect(site[0].costs).toMatchObject([
         { currency: "EUR", staff_cost: 1000 },
         { currency: "USD", staff_cost: 20 },
+    ]);
+});
+
+test("a bonus in another currency does not count its earner's conversations twice", async () => {
+    await updateMember(world.ctx, 4, { [BONUS]: 30 });
+    expect(readCosts(world.ctx, NOVEMBER).overall.costs).toMatchObject([
+        {
+            currency: "EUR",
+            staff_cost: 6220,
+            conversations: 10,
+            per_conversation: 622,
+            quality: { audits: 4 },
+        },
+        { currency: "GBP", staff_cost: 1600, conversations: 8 },
     ]);
 });
 

@@ -45,7 +45,7 @@ export function paidShare(
     };
 }
 
-/** Pay times `part / whole`. Without a base salary the pay is unknown, and the list is empty. */
+/** Pay times `part / whole`, the base salary first. Without one the pay is unknown, and the list is empty. */
 export function shareOfPay(pay: Pay, part: number, whole: number): Money[] {
     if (pay.base_salary_cents === null) return [];
     const amounts: [number, string | null][] = [

@@ -64,6 +64,7 @@ export type CostFigures = z.infer<typeof costFigures>;
 const missingPay = z.object({
     employee_id: z.int().nullable(),
     name: z.string(),
+    email: z.string().nullish(),
     conversations: z.int(),
     reason: z.enum(["no_record", "no_salary", "not_employed"]),
 });

@@ -13,7 +13,7 @@ import { loadFolder } from "./load-folder";
 import { SAMPLE_LOGINS } from "./sample/logins";
 import type { SampleStep } from "./sample/step";
 
-export interface DevSecrets {
+interface DevSecrets {
     authSecret: string;
     logins: { role: Role; email: string; password: string }[];
 }

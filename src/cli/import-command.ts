@@ -7,17 +7,13 @@ import {
     type DateOrder,
     type ImportKind,
 } from "@/lib/domain/imports/names";
-import { importOptions, type ImportResult } from "@/lib/domain/imports/schemas";
-import {
-    countNotedLines,
-    describeTotals,
-    notedLines,
-} from "@/lib/domain/imports/summary";
+import { importOptions } from "@/lib/domain/imports/schemas";
 import { withScratchFile } from "@/server/imports/files/scratch-file";
 import type { SourceFile } from "@/server/imports/files/source-file";
 import { parseOrRefuse } from "@/server/platform/refusal";
 
 import { withContext } from "./command-context";
+import { progressPrinter, summaryOf } from "./import-output";
 import { typedPath } from "./typed-path";
 
 interface Flags {
@@ -27,8 +23,6 @@ interface Flags {
     columns?: string;
     json?: boolean;
 }
-
-const LINES_PRINTED = 200;
 
 async function withFile<Result>(
     name: string,
@@ -46,32 +40,6 @@ async function withFile<Result>(
     } finally {
         await handle.close();
     }
-}
-
-/** A line for each tenth, which suits a terminal and a scheduler's log alike. */
-function progressPrinter(): (share: number) => void {
-    let printed = 0;
-    return (share) => {
-        const percent = Math.floor(share * 10) * 10;
-        if (percent > printed) console.error(`${(printed = percent)}%`);
-    };
-}
-
-function summaryOf(result: ImportResult, isDryRun = false): string {
-    const lines = notedLines(result).slice(0, LINES_PRINTED);
-    const unprinted = countNotedLines(result.totals) - lines.length;
-    return [
-        ...lines.map(
-            ({ line, outcome, reason }) => `Line ${line} ${outcome}. ${reason}`,
-        ),
-        ...(unprinted > 0
-            ? [
-                  `And ${unprinted.toLocaleString("en")} more lines; --json lists them.`,
-              ]
-            : []),
-        ...result.notices,
-        `${isDryRun ? "Dry run, nothing written" : "Imported"}: ${describeTotals(result.totals)}.`,
-    ].join("\n");
 }
 
 export function importCommand(kind: ImportKind, description: string): Command {
@@ -108,13 +76,15 @@ export function importCommand(kind: ImportKind, description: string): Command {
             // Loaded here, so that the other commands do not wait for the file readers.
             const { importFile } = await import("@/server/imports/import-file");
             const result = await withFile(name, (file) =>
-                withContext((ctx) =>
-                    importFile(ctx, {
-                        kind,
-                        file,
-                        options,
-                        onProgress: progressPrinter(),
-                    }),
+                withContext(
+                    (ctx) =>
+                        importFile(ctx, {
+                            kind,
+                            file,
+                            options,
+                            onProgress: progressPrinter(),
+                        }),
+                    { mayCreate: true },
                 ),
             );
             console.log(

@@ -2,6 +2,8 @@ import { readdirSync } from "node:fs";
 import nextEnv from "@next/env";
 import { program, type Command } from "commander";
 
+import { typedPath } from "./typed-path";
+
 nextEnv.loadEnvConfig(process.cwd());
 
 program
@@ -10,7 +12,7 @@ program
     .option("--database <file>", "the database, in place of DATABASE_PATH")
     .on(
         "option:database",
-        (file: string) => (process.env.DATABASE_PATH = file),
+        (file: string) => (process.env.DATABASE_PATH = typedPath(file)),
     );
 
 for (const file of readdirSync(new URL("./commands", import.meta.url))) {

@@ -20,6 +20,8 @@ export const command = new Command("add-user")
             ...options,
             password: await readPassword(),
         });
-        const user = await withContext((ctx) => addUser(ctx, input));
+        const user = await withContext((ctx) => addUser(ctx, input), {
+            mayCreate: true,
+        });
         console.log(`Added ${user.email} as ${user.role}.`);
     });

@@ -38,6 +38,7 @@ const { authSecret, logins } = await prepareDatabase(
     database,
     timeZone,
     settings,
+    { withRoutine: true },
 );
 
 console.log(`

@@ -23,6 +23,7 @@ export async function prepareDatabase(
     file: string,
     timeZone: string,
     settings: Record<string, string>,
+    { withRoutine = false } = {},
 ): Promise<DevSecrets> {
     const secretsFile = path.join(path.dirname(file), "secrets.json");
     if (existsSync(secretsFile) && existsSync(file))
@@ -33,6 +34,8 @@ export async function prepareDatabase(
     for (const stale of [secretsFile, file, `${file}-wal`, `${file}-shm`])
         rmSync(stale, { force: true });
     const db = openDatabase(file);
+    // Thousands of small commits follow, and none has to survive a power cut.
+    db.connection.pragma("synchronous = OFF");
     await adoptTimeZone(db, timeZone);
     const ctx = { db, actor: COMMAND_LINE, timeZone, now: Date.now };
 
@@ -49,7 +52,7 @@ export async function prepareDatabase(
         new URL("./sample/steps", import.meta.url),
     );
     for (const { step } of steps.values())
-        await step({ ctx, logins, settings });
+        await step({ ctx, logins, settings, withRoutine });
     db.close();
 
     const secrets = { authSecret: randomSecret(), logins: accounts };

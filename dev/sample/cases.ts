@@ -1,12 +1,8 @@
-import { DAY_MS, dayOf, HOUR_MS, MINUTE_MS } from "@/lib/domain/calendar";
+import { DAY_MS, MINUTE_MS } from "@/lib/domain/calendar";
 
 import { diceFor, type Dice } from "./dice";
-import { rollHandling } from "./handling";
-import { AGENTS, type Agent, type TeamName } from "./people";
-import { DELIVERY_STORIES } from "./stories/deliveries";
-import { PAYMENT_STORIES } from "./stories/payments";
-import { PRODUCT_STORIES } from "./stories/products";
-import { RETURN_STORIES } from "./stories/returns";
+import type { Agent } from "./people";
+import { onDutyAt, stageScene, storiesFor, workingTimeOn } from "./scenes";
 import type { Story } from "./stories/story";
 import { writeThread, type Scene, type ThreadMessage } from "./thread";
 
@@ -22,25 +18,13 @@ export const DAYS_COVERED = 91;
 const CASE_COUNT = 640;
 const RECENT_DAYS = 28;
 const FIRST_TICKET = 46_200;
+/** The numbers between two cases go to routine conversations. */
+export const TICKETS_PER_CASE = 31;
 
 /** How busy each weekday is, from Sunday. Monday inherits the weekend's backlog. */
 const WEEKDAY_LOAD = [25, 150, 125, 110, 105, 90, 40];
 
-const STORIES: Record<TeamName, Story[]> = {
-    Entregas: DELIVERY_STORIES,
-    Devoluciones: RETURN_STORIES,
-    Pagos: PAYMENT_STORIES,
-    Producto: PRODUCT_STORIES,
-};
-
 const told: Pick<Scene, "story" | "agent">[] = [];
-
-function onDutyAt(time: number): Agent[] {
-    const day = dayOf(time, "UTC");
-    return AGENTS.filter(
-        ({ joined = day, left = day }) => joined <= day && day <= left,
-    );
-}
 
 /** Longest untold first, by anyone or by one agent, so that neighbouring rows differ in every list. */
 function leastTold(stories: Story[], by?: Agent): Story[] {
@@ -65,28 +49,16 @@ function castScene(
     const agent = diceFor(`pass ${Math.floor(turn / rota.length)}`).shuffle(
         rota,
     )[turn % rota.length] as Agent;
-    const language =
-        agent.site === "Manchester" || dice.chance(0.12) ? "en" : "es";
-    const stories = STORIES[agent.team].filter(
-        (candidate) => candidate.language === language,
-    );
     const story = dice.pick(
-        leastTold(leastTold(stories).slice(0, -2), agent).slice(0, 2),
+        leastTold(leastTold(storiesFor(dice, agent)).slice(0, -2), agent).slice(
+            0,
+            2,
+        ),
     );
     told.push({ story, agent });
     const slipRate =
         (isRecent ? agent.recentSlipRate : undefined) ?? agent.slipRate;
-    return {
-        story,
-        channel: dice.pick(story.channels),
-        handling: rollHandling(dice, story, slipRate, agent.weakness),
-        agent,
-        colleague: dice.pick(
-            onDuty.filter(
-                (other) => other !== agent && other.team === agent.team,
-            ),
-        ),
-    };
+    return stageScene(dice, { story, agent }, onDuty, slipRate);
 }
 
 /** Each day's age, newest first, repeated in proportion to how busy it was. */
@@ -105,11 +77,7 @@ function inventCase(
     now: number,
 ): Omit<SampleCase, "id"> {
     const dice = diceFor(`case ${turn}`);
-    const planned =
-        now -
-        (now % DAY_MS) -
-        daysAgo * DAY_MS +
-        dice.between(8 * HOUR_MS, 19 * HOUR_MS);
+    const planned = workingTimeOn(dice, now - daysAgo * DAY_MS);
     const scene = castScene(dice, turn, planned, daysAgo < RECENT_DAYS);
     const thread = writeThread(dice, scene);
     const duration = thread.at(-1)?.after ?? 0;
@@ -132,9 +100,9 @@ function inventCases(now: number): SampleCase[] {
         .sort((a, b) => a.startedAt - b.startedAt)
         .map((invented, position) => ({
             ...invented,
-            id: String(FIRST_TICKET + position),
+            id: String(FIRST_TICKET + position * TICKETS_PER_CASE),
         }));
 }
 
-/** Oldest first, ending today. */
+/** Those that are audited, checked by the AI, disputed and coached on. Oldest first, ending today. */
 export const SAMPLE_CASES = inventCases(Date.now());

@@ -20,10 +20,10 @@ const CHANCE_OF_GOOD_RATING = { 0: 0.5, 1: 0.03, 2: 0.45, 3: 0.95 };
 export function asConversation(
     sample: SampleCase,
     now: number,
+    dice = diceFor(`ticket ${sample.id}`),
 ): Parameters<typeof saveConversation>[1] {
     const { id, story, channel, handling, agent, startedAt, endedAt, thread } =
         sample;
-    const dice = diceFor(`ticket ${id}`);
     const rating = dice.chance(CHANCE_OF_GOOD_RATING[handling.solution])
         ? "good"
         : "bad";

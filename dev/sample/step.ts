@@ -7,6 +7,8 @@ export interface SampleWorld {
     logins: Record<Role, User>;
     /** The addresses and secrets of the running stand-ins. */
     settings: Record<string, string>;
+    /** Whether to add the thousands of conversations that nobody audits. */
+    withRoutine: boolean;
 }
 
 /** Each file in steps/ exports one as `step`. They run in name order. */

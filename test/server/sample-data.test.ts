@@ -9,7 +9,7 @@ import { sql } from "@/server/platform/sql";
 import { startAiAuditor } from "../../dev/ai-auditor/server";
 import { prepareDatabase } from "../../dev/prepare-database";
 
-test("the sample data loads, with enough blind pairs for the AI-assisted estimate", async ({
+test("the sample data loads, with enough blind pairs for the AI-assisted estimate and a believable cost", async ({
     onTestFinished,
 }) => {
     const folder = mkdtempSync(path.join(tmpdir(), "quilate-"));
@@ -17,7 +17,9 @@ test("the sample data loads, with enough blind pairs for the AI-assisted estimat
     const standIn = await startAiAuditor();
     onTestFinished(standIn.stop);
     const file = path.join(folder, "sample.db");
-    await prepareDatabase(file, "Europe/Madrid", standIn.settings);
+    await prepareDatabase(file, "Europe/Madrid", standIn.settings, {
+        withRoutine: true,
+    });
     const db = openDatabase(file);
     onTestFinished(() => db.close());
 
@@ -36,4 +38,9 @@ test("the sample data loads, with enough blind pairs for the AI-assisted estimat
         SELECT count(*) FROM counted_audits human JOIN audits ai USING (conversation_key, version_id)
         WHERE ai.kind = 'ai' AND human.was_drawn AND NOT human.saw_ai_result`);
     expect(blindPairs).toBeGreaterThan(100);
+
+    const closedMonth = JSON.parse(
+        db.value(sql`SELECT costs FROM closed_months`),
+    );
+    expect(closedMonth.overall.costs[0].per_conversation).toBeLessThan(15);
 });

@@ -8,6 +8,7 @@ import { Button } from "@/core/components/ui/button";
 import { Card } from "@/core/components/ui/card";
 import { DateRangeFilter } from "@/core/components/ui/date-range-filter";
 import { SegmentedChoice } from "@/core/components/ui/segmented-choice";
+import { useCsvSeparator } from "@/core/hooks/use-csv-separator";
 import { useDates } from "@/core/hooks/use-dates";
 import { useCan } from "@/core/providers/auth";
 import { parseAsDay } from "@/core/utils/date-parsers";
@@ -21,15 +22,15 @@ const SEPARATORS = [
 const CHOICES = {
     from: parseAsDay,
     to: parseAsDay,
-    separator: parseAsStringLiteral(
-        SEPARATORS.map(({ value }) => value),
-    ).withDefault("comma"),
+    separator: parseAsStringLiteral(SEPARATORS.map(({ value }) => value)),
 };
 
 export function ExportScreen(): ReactNode {
     const { today } = useDates();
     const managesTeam = useCan("team:manage");
-    const [{ from, to, separator }, choose] = useQueryStates(CHOICES);
+    const [{ from, to, separator: chosen }, choose] = useQueryStates(CHOICES);
+    const usual = useCsvSeparator();
+    const separator = chosen ?? usual;
     const period = from && to ? { from, to } : null;
 
     return (
@@ -75,7 +76,7 @@ export function ExportScreen(): ReactNode {
             )}
             <Card
                 title="Column separator"
-                description="If Excel shows a whole row in one cell, as it does in Spain and much of Europe, choose semicolons.">
+                description="Excel expects semicolons in Spain and much of Europe. If it shows a whole row in one cell, choose the other.">
                 <SegmentedChoice
                     label="Column separator"
                     options={SEPARATORS}

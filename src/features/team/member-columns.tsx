@@ -9,11 +9,23 @@ import { MemberActions } from "./member-actions";
 
 const MISSING = <span className="text-ink-muted">N/A</span>;
 
+/** On a phone the first cell heads the member's block, so there it carries the name too. */
+function IdCell({ member }: { member: Member }): ReactNode {
+    return (
+        <>
+            <span className="min-w-0 whitespace-normal sm:hidden">
+                <NameCell name={member["Display Name"]} />
+            </span>
+            <span className="font-mono">{member["Employee ID"]}</span>
+        </>
+    );
+}
+
 function NameCell({ name }: { name: string | null }): ReactNode {
     if (!name) return MISSING;
     return (
-        <span className="flex items-center gap-2.5 font-medium text-ink">
-            <Avatar name={name} className="max-sm:hidden" />
+        <span className="flex items-center gap-2.5 font-medium text-ink max-sm:wrap-anywhere">
+            <Avatar name={name} />
             {name}
         </span>
     );
@@ -31,12 +43,13 @@ function StatusCell({ status }: { status: string | null }): ReactNode {
 export const MEMBER_COLUMNS: ColumnDef<Member>[] = [
     {
         header: "Employee ID",
-        accessorKey: "Employee ID",
-        meta: { className: "in-[tbody]:font-mono whitespace-nowrap" },
+        cell: ({ row }) => <IdCell member={row.original} />,
+        meta: { className: "whitespace-nowrap" },
     },
     {
         header: "Name",
         cell: ({ row }) => <NameCell name={row.original["Display Name"]} />,
+        meta: { hideBelow: "sm" },
     },
     ...(["Email", "Job Title", "Department", "Team"] as const).map(
         (field): ColumnDef<Member> => ({

@@ -1,8 +1,10 @@
 import { useState, type ReactNode } from "react";
 
 import { DescriptionList } from "@/core/components/ui/description-list";
+import { useDates } from "@/core/hooks/use-dates";
+import type { Day } from "@/lib/domain/calendar";
 import { currencyOf } from "@/lib/domain/team/currency";
-import { CURRENCY_FIELDS, isAmount } from "@/lib/domain/team/fields";
+import { CURRENCY_FIELDS, isAmount, isDay } from "@/lib/domain/team/fields";
 import type { Member, MemberField } from "@/lib/domain/team/schemas";
 
 import { formatAmount } from "./format-amount";
@@ -28,10 +30,15 @@ function Picture({ address }: { address: string }): ReactNode {
     );
 }
 
+function DayText({ day }: { day: Day }): ReactNode {
+    return useDates().format(day, "d MMMM yyyy");
+}
+
 function shownValue(member: Member, field: MemberField): ReactNode {
     if (member[field] === null) return null;
     if (isAmount(field))
         return `${formatAmount(member[field])} ${currencyOf(member[CURRENCY_FIELDS[field]])}`;
+    if (isDay(field)) return <DayText day={member[field]} />;
     if (field === "Is a manager") return member[field] ? "Yes" : "No";
     if (field === "Avatar URL") return <Picture address={member[field]} />;
     return member[field];

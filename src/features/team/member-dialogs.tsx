@@ -1,5 +1,7 @@
 import type { ReactNode } from "react";
+import { Pencil } from "lucide-react";
 
+import { Button } from "@/core/components/ui/button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { DialogLoading } from "@/core/components/ui/dialog-loading";
 import { QueryState } from "@/core/components/ui/query-state";
@@ -12,12 +14,14 @@ import { useOpenMember } from "./use-open-member";
 interface StoredMemberProps {
     employeeId: number;
     isEditing: boolean;
+    onEdit: () => unknown;
     onClose: () => unknown;
 }
 
 function StoredMember({
     employeeId,
     isEditing,
+    onEdit,
     onClose,
 }: StoredMemberProps): ReactNode {
     const member = useMember(employeeId);
@@ -28,6 +32,13 @@ function StoredMember({
         <Dialog
             title={isEditing ? "Edit Team Member" : "Team Member Details"}
             className="max-w-2xl"
+            footer={
+                member.data && (
+                    <Button variant="tinted" icon={<Pencil />} onClick={onEdit}>
+                        Edit
+                    </Button>
+                )
+            }
             onClose={onClose}>
             <QueryState
                 query={member}
@@ -43,12 +54,22 @@ export function MemberDialogs(): ReactNode {
     const [open, setOpen] = useOpenMember();
     const close = (): unknown => setOpen(null);
     const employeeId = open.edit ?? open.view;
-    if (employeeId === null) return <MemberFormDialog onClose={close} />;
+    if (employeeId === null)
+        return (
+            <MemberFormDialog
+                known={{
+                    "Display Name": open.add_name,
+                    "Email": open.add_email ?? "",
+                }}
+                onClose={close}
+            />
+        );
     return (
         <StoredMember
             key={employeeId}
             employeeId={employeeId}
             isEditing={open.edit !== null}
+            onEdit={() => setOpen({ view: null, edit: employeeId })}
             onClose={close}
         />
     );

@@ -17,14 +17,19 @@ import { inputName, useMemberForm } from "./use-member-form";
 interface MemberFormDialogProps {
     /** The member being edited. Without one, saving adds a member. */
     member?: Member;
+    /** What a new member's form starts with. */
+    known?: Partial<Member>;
     onClose: () => unknown;
 }
 
 export function MemberFormDialog({
     member,
+    known,
     onClose,
 }: MemberFormDialogProps): ReactNode {
-    const form = useMemberForm(member);
+    const form = useMemberForm(
+        member ?? { "Status": "Active", "Is a manager": false, ...known },
+    );
     const saving = useSaveMember(member?.["Employee ID"]);
     const { isDirty, isSubmitting, errors } = form.formState;
     const { leave, question } = useLeaveGuard(isDirty, onClose);

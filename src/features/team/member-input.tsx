@@ -18,6 +18,7 @@ const INPUTS: Partial<
     // Left to itself the dialog selects the Employee ID, which one stray key would replace.
     "Display Name": { autoFocus: true },
     "Email": { required: true, type: "email" },
+    "Status": { hint: "A label. Only a Termination Date ends access and pay." },
     "Start Date": { type: "date" },
     "Effective Date": { type: "date" },
     "Manager's email": {

@@ -13,6 +13,7 @@ import { Pagination } from "@/core/components/ui/pagination";
 import { QueryState } from "@/core/components/ui/query-state";
 import { SearchBox } from "@/core/components/ui/search-box";
 import { useLazyModule } from "@/core/components/ui/use-lazy-module";
+import { useCsvSeparator } from "@/core/hooks/use-csv-separator";
 import { MEMBER_FILTERS } from "@/lib/domain/team/filters";
 import { apiAddress } from "@/lib/services/http";
 import { useMembers } from "@/lib/services/team/hooks";
@@ -63,6 +64,7 @@ export function TeamScreen(): ReactNode {
     const [filters, setFilters] = useQueryStates(FILTERS);
     const page = Math.max(1, filters.page);
     const members = useMembers({ ...filters, page, limit: PAGE_SIZE });
+    const separator = useCsvSeparator();
     const isFiltered = MEMBER_FILTERS.some((name) => filters[name]);
 
     const [open, setOpen] = useOpenMember();
@@ -88,7 +90,13 @@ export function TeamScreen(): ReactNode {
                         <Link href="/data?kind=team">Import</Link>
                     </Button>
                     <Button asChild variant="neutral" icon={<Download />}>
-                        <a href={apiAddress("/exports/team.csv")}>Export</a>
+                        <a
+                            download
+                            href={apiAddress("/exports/team.csv", {
+                                separator,
+                            })}>
+                            Export
+                        </a>
                     </Button>
                     <Button
                         icon={<Plus />}

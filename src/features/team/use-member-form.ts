@@ -38,9 +38,7 @@ const memberForm = z
         ),
     );
 
-export function useMemberForm(
-    member: Partial<Member> = { "Status": "Active", "Is a manager": false },
-): MemberForm {
+export function useMemberForm(member: Partial<Member>): MemberForm {
     return useForm({
         resolver: zodResolver(memberForm),
         defaultValues: byInputName((field) => {

@@ -3,7 +3,6 @@ import type { ColumnDef } from "@tanstack/react-table";
 
 import { Card } from "@/core/components/ui/card";
 import { DataTable } from "@/core/components/ui/data-table";
-import { QueryState } from "@/core/components/ui/query-state";
 import { SegmentedChoice } from "@/core/components/ui/segmented-choice";
 import { useDates } from "@/core/hooks/use-dates";
 import { formatCount } from "@/core/utils/numbers";
@@ -17,6 +16,7 @@ import { useCostHistory } from "@/lib/services/costs/hooks";
 
 import { Amounts, MEASURES } from "./amounts";
 import { MonthCsv } from "./month-csv";
+import { MonthQueryState } from "./month-query-state";
 import { useCostView } from "./use-cost-view";
 
 const meta = {
@@ -76,7 +76,7 @@ function CostRows({
 function RecentMonths(query: MonthQuery): ReactNode {
     const { format } = useDates();
     return (
-        <QueryState
+        <MonthQueryState
             query={useCostHistory(query)}
             errorText="Earlier months could not be loaded">
             {({ items }) => (
@@ -88,7 +88,7 @@ function RecentMonths(query: MonthQuery): ReactNode {
                     }))}
                 />
             )}
-        </QueryState>
+        </MonthQueryState>
     );
 }
 

@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import Link from "next/link";
 
 import { ConfirmDialog } from "@/core/components/ui/confirm-dialog";
 import { Notice } from "@/core/components/ui/notice";
@@ -8,6 +9,7 @@ import { useDates } from "@/core/hooks/use-dates";
 import { countOf } from "@/core/utils/numbers";
 import { daysOfMonth } from "@/lib/domain/calendar";
 import type { AgentRow, CostReport } from "@/lib/domain/costs/schemas";
+import type { CoverageReport } from "@/lib/domain/reports/schemas";
 import { sumOf } from "@/lib/domain/statistics/range";
 import { useCloseMonth, usePayroll } from "@/lib/services/costs/hooks";
 import { useCoverage } from "@/lib/services/reports/hooks";
@@ -15,23 +17,33 @@ import { useCoverage } from "@/lib/services/reports/hooks";
 import { CountedAudits } from "./counted-audits";
 import { useCostView } from "./use-cost-view";
 
-function Contents({
-    report,
-    agents,
-}: {
+interface ContentsProps {
     report: CostReport;
     agents: AgentRow[];
-}): ReactNode {
-    const quota = useCoverage(daysOfMonth(report.month)).data?.quota;
-    const looseEnds = Object.entries({
-        "Drawn conversations still to audit": quota
-            ? quota.drawn - quota.done
-            : 0,
-        "Open disputes": sumOf(agents, (agent) => agent.open_disputes),
-        "Agents without an audit": agents.filter((agent) => agent.audits === 0)
-            .length,
-        "People whose pay is missing": report.overall.people_without_pay,
-    }).filter(([, count]) => count > 0);
+    quota: CoverageReport["quota"];
+}
+
+function Contents({ report, agents, quota }: ContentsProps): ReactNode {
+    const looseEnds = [
+        {
+            name: "Drawn conversations still to audit",
+            count: quota ? quota.drawn - quota.done : 0,
+            href: `/sampling?month=${report.month}`,
+        },
+        {
+            name: "Open disputes",
+            count: sumOf(agents, (agent) => agent.open_disputes),
+            href: "/disputes",
+        },
+        {
+            name: "Agents without an audit",
+            count: agents.filter((agent) => agent.audits === 0).length,
+        },
+        {
+            name: "People whose pay is missing",
+            count: report.overall.people_without_pay,
+        },
+    ].filter(({ count }) => count > 0);
     const audits = sumOf(agents, (agent) => agent.audits);
     return (
         <div className="space-y-3">
@@ -48,9 +60,16 @@ function Contents({
             <CountedAudits report={report} />
             {looseEnds.length > 0 && (
                 <Notice tone="warning" title="Worth a look first">
-                    {looseEnds.map(([name, count]) => (
+                    {looseEnds.map(({ name, count, href }) => (
                         <p key={name}>
-                            {name}: {count}
+                            {href ? (
+                                <Link href={href} className="text-link">
+                                    {name}
+                                </Link>
+                            ) : (
+                                name
+                            )}
+                            : {count}
                         </p>
                     ))}
                 </Notice>
@@ -69,6 +88,8 @@ export function CloseMonthDialog({
     const monthName = useDates().format(report.month, "MMMM yyyy");
     const [, setView] = useCostView();
     const closing = useCloseMonth();
+    const payroll = usePayroll(report);
+    const coverage = useCoverage(daysOfMonth(report.month));
 
     function confirm(): void {
         closing.mutate(report, {
@@ -89,11 +110,28 @@ export function CloseMonthDialog({
             title={`Close ${monthName}?`}
             description="This freezes its costs and each agent's score, and cannot be undone. Scores that change later are listed as adjustments."
             confirmLabel="Close month"
-            busy={closing.isPending}
+            // It cannot be undone, so it waits until the loose ends are counted.
+            busy={
+                closing.isPending || payroll.isFetching || coverage.isFetching
+            }
             onConfirm={confirm}
             onClose={onClose}>
-            <QueryState query={usePayroll(report)}>
-                {({ items }) => <Contents report={report} agents={items} />}
+            <QueryState
+                query={payroll}
+                errorText="The agents' scores could not be loaded">
+                {({ items }) => (
+                    <QueryState
+                        query={coverage}
+                        errorText="The month's samples could not be checked">
+                        {({ quota }) => (
+                            <Contents
+                                report={report}
+                                agents={items}
+                                quota={quota}
+                            />
+                        )}
+                    </QueryState>
+                )}
             </QueryState>
         </ConfirmDialog>
     );

@@ -4,7 +4,6 @@ import type { ReactNode } from "react";
 
 import { PageFrame } from "@/core/components/system/page-frame";
 import { MonthPicker } from "@/core/components/ui/month-picker";
-import { QueryState } from "@/core/components/ui/query-state";
 import { Select } from "@/core/components/ui/select";
 import { Tabs } from "@/core/components/ui/tabs";
 import { useDates } from "@/core/hooks/use-dates";
@@ -12,6 +11,7 @@ import { monthBefore, monthOf } from "@/lib/domain/calendar";
 import { useCosts } from "@/lib/services/costs/hooks";
 
 import { CostsTab } from "./costs-tab";
+import { MonthQueryState } from "./month-query-state";
 import { MonthStatus } from "./month-status";
 import { PayrollTab } from "./payroll-tab";
 import { useCostView } from "./use-cost-view";
@@ -57,7 +57,7 @@ export function CostScreen(): ReactNode {
                     />
                 </>
             }>
-            <QueryState
+            <MonthQueryState
                 query={costs}
                 errorText="The month's costs could not be loaded">
                 {(report) => (
@@ -82,7 +82,7 @@ export function CostScreen(): ReactNode {
                         />
                     </>
                 )}
-            </QueryState>
+            </MonthQueryState>
         </PageFrame>
     );
 }

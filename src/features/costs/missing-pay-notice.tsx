@@ -3,6 +3,7 @@ import Link from "next/link";
 
 import { Notice } from "@/core/components/ui/notice";
 import { countOf, formatCount } from "@/core/utils/numbers";
+import { memberPath } from "@/features/team/use-open-member";
 import type { MissingPay } from "@/lib/domain/costs/schemas";
 import { sumOf } from "@/lib/domain/statistics/range";
 
@@ -11,6 +12,18 @@ const REASONS: Record<MissingPay["reason"], string> = {
     no_salary: "no base salary",
     not_employed: "has work outside their dates of employment",
 };
+
+function formPath({ reason, employee_id, name, email }: MissingPay): string {
+    return memberPath(
+        reason === "no_record"
+            ? {
+                  add: true,
+                  add_name: name === email ? null : name,
+                  add_email: email,
+              }
+            : { edit: employee_id },
+    );
+}
 
 export function MissingPayNotice({
     people,
@@ -28,19 +41,15 @@ export function MissingPayNotice({
             tone="warning"
             title={`Pay is missing for ${people.length === 1 ? "1 person" : `${formatCount(people.length)} people`}. The costs leave them out${withTheirWork}.`}>
             <ul className="-m-1 flex max-h-24 flex-wrap gap-x-5 gap-y-1 overflow-y-auto p-1">
-                {people.map(({ employee_id, name, reason }, position) => (
+                {people.map((person, position) => (
                     <li key={position}>
                         <Link
                             prefetch={false}
-                            href={
-                                reason === "no_record"
-                                    ? "/team?add=true"
-                                    : `/team?edit=${employee_id}`
-                            }
+                            href={formPath(person)}
                             className="text-link">
-                            {name}
+                            {person.name}
                         </Link>
-                        : {REASONS[reason]}
+                        : {REASONS[person.reason]}
                     </li>
                 ))}
             </ul>

@@ -64,7 +64,7 @@ test("an administrator invites people, by hand where mail fails, and one of them
     await expect(page.getByText("No accounts match")).toBeVisible();
     await press(page, "Invite people");
     await page.getByRole("tab", { name: "From the care team" }).click();
-    await page.getByLabel("Search by name, address or team").fill("pagos");
+    await page.getByLabel("Search by name, address, job or team").fill("pagos");
     await page.getByLabel("All 2").check();
     await expectAccessible(page);
     await press(page, "Invite 2 people");

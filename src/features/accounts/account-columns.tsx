@@ -8,6 +8,7 @@ import { ROLE_TEXTS } from "@/lib/domain/accounts/roles";
 import type { Account } from "@/lib/domain/accounts/schemas";
 
 import { STATUS_BADGES } from "./account-options";
+import { CareTeamLink } from "./care-team-link";
 
 export function accountColumns(
     open: (id: number) => unknown,
@@ -31,12 +32,16 @@ export function accountColumns(
         },
         { header: "Role", accessorFn: ({ role }) => ROLE_TEXTS[role].name },
         {
+            header: "Care team",
+            cell: ({ row }) => <CareTeamLink account={row.original} />,
+        },
+        {
             header: "Audits in",
             accessorFn: ({ role, languages }) =>
                 can(role, "audits:write")
                     ? languages.join(", ") || "All languages"
                     : "–",
-            meta: { hideBelow: "lg" },
+            meta: { hideBelow: "xl" },
         },
         {
             header: "API tokens",

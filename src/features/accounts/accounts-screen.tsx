@@ -1,6 +1,6 @@
 "use client";
 
-import { useMemo, useState, type ReactNode } from "react";
+import { useMemo, type ReactNode } from "react";
 import { SearchX, UserRoundPlus } from "lucide-react";
 import {
     parseAsInteger,
@@ -41,7 +41,10 @@ export function AccountsScreen(): ReactNode {
         "account",
         parseAsInteger.withOptions({ history: "push" }),
     );
-    const [inviting, setInviting] = useState(false);
+    const [invitedRole, setInvitedRole] = useQueryState(
+        "invite",
+        parseAsStringLiteral(ROLES),
+    );
     const columns = useMemo(() => accountColumns(setOpenId), [setOpenId]);
 
     const noMatches = (
@@ -64,7 +67,7 @@ export function AccountsScreen(): ReactNode {
             actions={
                 <Button
                     icon={<UserRoundPlus />}
-                    onClick={() => setInviting(true)}>
+                    onClick={() => setInvitedRole("agent")}>
                     Invite people
                 </Button>
             }
@@ -115,7 +118,12 @@ export function AccountsScreen(): ReactNode {
                     </>
                 )}
             </QueryState>
-            {inviting && <InviteDialog onClose={() => setInviting(false)} />}
+            {invitedRole && (
+                <InviteDialog
+                    firstRole={invitedRole}
+                    onClose={() => void setInvitedRole(null)}
+                />
+            )}
             {openId !== null && (
                 <AccountPanel
                     key={openId}

@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { Download } from "lucide-react";
 
 import { Button } from "@/core/components/ui/button";
 import { CopyField } from "@/core/components/ui/copy-field";
@@ -6,6 +7,13 @@ import { Dialog } from "@/core/components/ui/dialog";
 import { Notice } from "@/core/components/ui/notice";
 import { useDates } from "@/core/hooks/use-dates";
 import type { LinkDelivery } from "@/lib/domain/accounts/schemas";
+
+function asTextFile(deliveries: LinkDelivery[]): string {
+    const lines = deliveries.flatMap(({ email, link }) =>
+        link ? `${email}\t${link}\n` : [],
+    );
+    return `data:text/plain;charset=utf-8,${encodeURIComponent(lines.join(""))}`;
+}
 
 /** What became of invitation or reset links: mailed, or left to be passed on by hand. */
 export function DeliveryDialog({
@@ -33,10 +41,23 @@ export function DeliveryDialog({
             }
             description={
                 left > 0 &&
-                "Whoever opens a link chooses that account's password, so send it privately."
+                "Whoever opens a link chooses that account's password, so send it privately. It is shown only now."
             }
             onClose={onClose}
-            footer={<Button onClick={onClose}>Done</Button>}
+            footer={
+                <>
+                    {left > 1 && (
+                        <Button asChild variant="neutral" icon={<Download />}>
+                            <a
+                                download="invitations.txt"
+                                href={asTextFile(deliveries)}>
+                                Save all links
+                            </a>
+                        </Button>
+                    )}
+                    <Button onClick={onClose}>Done</Button>
+                </>
+            }
             bodyClassName="space-y-4">
             {mailed.length > 0 && (
                 <Notice tone="success">

@@ -19,10 +19,16 @@ import { DeliveryDialog } from "./delivery-dialog";
 import { MemberChecklist } from "./member-checklist";
 import { RoleField } from "./role-field";
 
-export function InviteDialog({ onClose }: { onClose: () => void }): ReactNode {
+export function InviteDialog({
+    firstRole,
+    onClose,
+}: {
+    firstRole: Role;
+    onClose: () => void;
+}): ReactNode {
     const { hasMail } = useAuth();
     const [source, setSource] = useState<"address" | "team">("address");
-    const [role, setRole] = useState<Role>("agent");
+    const [role, setRole] = useState(firstRole);
     const [members, setMembers] = useState<Invitee[]>([]);
     const form = useForm({ resolver: zodResolver(invitee) });
     const { errors } = form.formState;

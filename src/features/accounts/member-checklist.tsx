@@ -36,7 +36,7 @@ export function MemberChecklist({
     return (
         <div className="space-y-3">
             <SearchBox
-                label="Search by name, address or team"
+                label="Search by name, address, job or team"
                 value={search}
                 onChange={setSearch}
             />
@@ -90,7 +90,11 @@ export function MemberChecklist({
                                             <>
                                                 {member.name}
                                                 <span className="block text-xs text-ink-muted">
-                                                    {[member.email, member.team]
+                                                    {[
+                                                        member.email,
+                                                        member.job_title,
+                                                        member.team,
+                                                    ]
                                                         .filter(Boolean)
                                                         .join(" · ")}
                                                 </span>

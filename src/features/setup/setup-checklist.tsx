@@ -40,7 +40,7 @@ const STEPS = [
         title: "Invite auditors",
         detail: "Each gets a link to choose a password.",
         action: "Invite people",
-        href: "/team/accounts",
+        href: "/team/accounts?invite=auditor",
     },
 ] as const;
 

@@ -17,7 +17,8 @@ import { allOf, sql, type Sql, type Stored } from "../platform/sql";
 
 function accountsWhere(ctx: Context, condition: Sql): Sql {
     return sql`
-        SELECT u.id, u.email, u.name, u.role, u.languages,
+        SELECT u.id, u.email, u.name, u.role, u.languages, member.employee_id, member.team,
+            (SELECT count(*) FROM care_team WHERE manager_email = member.email) AS direct_reports,
             (SELECT ends_on FROM access_endings WHERE person_id = u.person_id) AS access_ends_on,
             (SELECT count(*) FROM api_tokens WHERE user_id = u.id) AS api_tokens,
             CASE
@@ -27,7 +28,9 @@ function accountsWhere(ctx: Context, condition: Sql): Sql {
                 WHEN EXISTS (SELECT 1 FROM password_links WHERE user_id = u.id AND expires_at > ${ctx.now()}) THEN 'invited'
                 ELSE 'invitation_expired'
             END AS status
-        FROM users u WHERE ${condition}`;
+        FROM users u
+        LEFT JOIN (SELECT person_id, employee_id, email, team FROM care_team) member ON member.person_id = u.person_id
+        WHERE ${condition}`;
 }
 
 function toAccount(row: Stored<Account>): Account {
@@ -67,11 +70,11 @@ export function listAccounts(
 /** Current care-team members who have no account, as many as can be invited at once. */
 export function listInvitableMembers(ctx: Context, q = ""): InvitableMembers {
     const members = ctx.db.all<InvitableMembers["items"][number]>(sql`
-        SELECT m.email, coalesce(m.display_name, m.email) AS name, m.team
+        SELECT m.email, coalesce(m.display_name, m.email) AS name, m.job_title, m.team
         FROM care_team m
         WHERE NOT EXISTS (SELECT 1 FROM users u WHERE u.person_id = m.person_id OR u.email = m.email)
             AND m.person_id NOT IN (SELECT person_id FROM access_endings WHERE ends_on <= ${today(ctx)})
-            AND instr(fold(concat_ws(' ', m.display_name, m.email, m.team)), ${fold(q)})
+            AND instr(fold(concat_ws(' ', m.display_name, m.email, m.job_title, m.team)), ${fold(q)})
         ORDER BY fold(name)`);
     return { items: members.slice(0, MOST_INVITATIONS), total: members.length };
 }

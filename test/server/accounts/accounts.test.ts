@@ -145,6 +145,26 @@ test("accounts are searched without accents, filtered and paged", async () => {
     expect(list({ q: "%" }).total).toBe(0);
 });
 
+test("an account shows its care-team record, and how many people report to it", async () => {
+    const lead = () => findAccount(world.ctx, world.users.lead.id);
+    await world.addMembers({
+        "Employee ID": 1,
+        "Email": "agent@example.com",
+        "Manager's email": "lead@example.com",
+    });
+    expect(lead()).toMatchObject({ employee_id: null, direct_reports: 0 });
+    await world.addMembers({
+        "Employee ID": 2,
+        "Email": "lead@example.com",
+        "Team": "Pagos",
+    });
+    expect(lead()).toMatchObject({
+        employee_id: 2,
+        team: "Pagos",
+        direct_reports: 1,
+    });
+});
+
 test("only current members without an account can be invited", async () => {
     await world.addMembers(
         { "Employee ID": 1, "Email": "agent@example.com", "Team": "Pagos" },

@@ -41,6 +41,12 @@ export const account = z.object({
     role,
     status: z.enum(ACCOUNT_STATUSES),
     access_ends_on: day.nullable(),
+    employee_id: z
+        .int()
+        .nullable()
+        .describe("Null for someone who is not in the care team"),
+    team: z.string().nullable(),
+    direct_reports: z.int(),
     languages: z.array(z.string()),
     api_tokens: z.int(),
 });
@@ -84,6 +90,7 @@ export const invitableMembers = z.object({
         z.object({
             email: z.string(),
             name: z.string(),
+            job_title: z.string().nullable(),
             team: z.string().nullable(),
         }),
     ),

@@ -1,11 +1,29 @@
 import type { ReactNode } from "react";
+import Link from "next/link";
 import type { ColumnDef } from "@tanstack/react-table";
+import { ArrowUpRight } from "lucide-react";
 
 import { Avatar } from "@/core/components/ui/avatar";
 import { Badge } from "@/core/components/ui/badge";
 import { useDates } from "@/core/hooks/use-dates";
 import type { ActivityEntry } from "@/lib/domain/activity/schemas";
 import { SUBJECT_NAMES } from "@/lib/domain/activity/subjects";
+
+import { subjectPath } from "./subject-path";
+
+function Change({ entry }: { entry: ActivityEntry }): ReactNode {
+    const path = subjectPath(entry);
+    if (!path) return entry.summary;
+    return (
+        <Link
+            prefetch={false}
+            href={path}
+            className="rounded-sm hover:underline">
+            {entry.summary}
+            <ArrowUpRight className="ml-1 inline size-3.5 text-ink-muted" />
+        </Link>
+    );
+}
 
 function When({ at }: { at: string }): ReactNode {
     return (
@@ -16,11 +34,8 @@ function When({ at }: { at: string }): ReactNode {
 export const ACTIVITY_COLUMNS: ColumnDef<ActivityEntry>[] = [
     {
         header: "Change",
-        cell: ({ row }) => (
-            <span className="wrap-anywhere text-ink">
-                {row.original.summary}
-            </span>
-        ),
+        meta: { className: "wrap-anywhere in-[tbody]:text-ink" },
+        cell: ({ row }) => <Change entry={row.original} />,
     },
     {
         header: "Subject",

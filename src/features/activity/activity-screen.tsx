@@ -2,12 +2,7 @@
 
 import type { ReactNode } from "react";
 import { SearchX } from "lucide-react";
-import {
-    parseAsInteger,
-    parseAsString,
-    parseAsStringLiteral,
-    useQueryStates,
-} from "nuqs";
+import { parseAsInteger, parseAsStringLiteral, useQueryStates } from "nuqs";
 
 import { ShowMore } from "@/core/components/system/show-more";
 import { Button } from "@/core/components/ui/button";
@@ -18,6 +13,7 @@ import { EmptyState } from "@/core/components/ui/empty-state";
 import { Picker } from "@/core/components/ui/picker";
 import { QueryState } from "@/core/components/ui/query-state";
 import { useDates } from "@/core/hooks/use-dates";
+import { parseAsDay } from "@/core/utils/date-parsers";
 import type { ActivityEntry } from "@/lib/domain/activity/schemas";
 import {
     ACTIVITY_SUBJECTS,
@@ -31,8 +27,8 @@ import { ActorFilter } from "./actor-filter";
 const FILTERS = {
     subject_type: parseAsStringLiteral(ACTIVITY_SUBJECTS),
     actor_id: parseAsInteger,
-    from: parseAsString,
-    to: parseAsString,
+    from: parseAsDay,
+    to: parseAsDay,
 };
 
 const SUBJECT_OPTIONS = ACTIVITY_SUBJECTS.map((value) => ({

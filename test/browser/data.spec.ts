@@ -83,6 +83,11 @@ test("a new administrator follows the checklist and imports the files they have"
     await expectToFitAPhone(page);
     await press(page, "Import 1 conversation");
     await press(page, "Import another file");
+    await upload(page, "more.csv", "Caso;Fecha;Texto\n3;13/11/2026;Buenas\n");
+    await expect(
+        page.getByRole("row", { name: /13 Nov 2026.*Buenas/ }),
+    ).toBeVisible();
+    await press(page, "Choose another file");
 
     await page.getByRole("radio", { name: "Care team" }).click();
     await upload(page, "team.csv");

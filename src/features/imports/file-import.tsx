@@ -2,7 +2,6 @@
 
 import { useState, type ReactNode } from "react";
 import Link from "next/link";
-import { FileText } from "lucide-react";
 import { parseAsBoolean, useQueryState } from "nuqs";
 
 import { Button } from "@/core/components/ui/button";
@@ -16,8 +15,10 @@ import {
     type ReadingChoices,
 } from "@/lib/services/imports/hooks";
 
+import { FileHeading } from "./file-heading";
 import { FirstRows } from "./first-rows";
 import { ReadingSettings } from "./reading-settings";
+import { rememberColumns, rememberedColumns } from "./remembered-columns";
 import { ResultSummary } from "./result-summary";
 import { KIND_TEXTS } from "./texts";
 import { UploadProgress } from "./upload-progress";
@@ -34,7 +35,9 @@ const changesIn = ({ created, updated }: ImportTotals): number =>
 
 /** One file's way from its preview to its result. */
 export function FileImport({ chosen, onReset }: FileImportProps): ReactNode {
-    const [choices, setChoices] = useState<ReadingChoices>({});
+    const [choices, setChoices] = useState<ReadingChoices>(() => ({
+        columns: rememberedColumns(chosen.kind),
+    }));
     const preview = useImportPreview(chosen, choices);
     const importing = useImport(chosen);
     const [isSettingUp] = useQueryState("setup", parseAsBoolean);
@@ -135,38 +138,16 @@ export function FileImport({ chosen, onReset }: FileImportProps): ReactNode {
                 <Button
                     busy={importing.isPending}
                     disabled={isBusy || changes === 0}
-                    onClick={() => importing.mutate(choices)}>
+                    onClick={() =>
+                        importing.mutate(choices, {
+                            onSuccess: () =>
+                                rememberColumns(chosen.kind, choices.columns),
+                        })
+                    }>
                     {changes > 0
                         ? `Import ${countOf(changes, record)}`
                         : "Import"}
                 </Button>
-            </div>
-        </div>
-    );
-}
-
-function FileHeading({
-    file,
-    format,
-}: {
-    file: File;
-    format?: string;
-}): ReactNode {
-    const kilobytes = Math.ceil(file.size / 1024);
-    const size =
-        kilobytes < 1024
-            ? `${kilobytes} KB`
-            : `${(kilobytes / 1024).toFixed(1)} MB`;
-    return (
-        <div className="flex items-center gap-3 rounded-xl bg-surface-2 p-3">
-            <span className="grid size-10 shrink-0 place-items-center rounded-xl bg-apricot-tint text-apricot">
-                <FileText />
-            </span>
-            <div className="min-w-0">
-                <p className="truncate font-semibold">{file.name}</p>
-                <p className="text-xs text-ink-muted">
-                    {format ? `${format} · ${size}` : size}
-                </p>
             </div>
         </div>
     );

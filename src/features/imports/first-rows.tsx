@@ -3,7 +3,9 @@ import type { ColumnDef } from "@tanstack/react-table";
 
 import { DataTable } from "@/core/components/ui/data-table";
 import { useDates } from "@/core/hooks/use-dates";
+import { formatAmount } from "@/features/team/format-amount";
 import type { SampleRow } from "@/lib/domain/imports/schemas";
+import { isAmount, isDay } from "@/lib/domain/team/fields";
 
 import { TableSection } from "./table-section";
 import { TIME_PATTERN } from "./texts";
@@ -35,7 +37,8 @@ function SampleValue({
     if (typeof value === "boolean") return value ? "Yes" : "No";
     // The month by name, so that a wrong date order shows.
     if (field === "started_at") return format(value, TIME_PATTERN);
-    if (field.endsWith(" Date")) return format(value, "d MMM yyyy");
+    if (isDay(field)) return format(value, "d MMM yyyy");
+    if (isAmount(field)) return formatAmount(Number(value));
     return <span className="block max-w-52 truncate">{value}</span>;
 }
 

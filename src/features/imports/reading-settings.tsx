@@ -42,7 +42,9 @@ export function ReadingSettings({
     const { question, columns, fields } = preview;
     const columnsRead = columns.filter(({ field }) => field).length;
     const [isOpened, setOpened] = useState(
-        question !== null || columnsRead < columns.length,
+        question !== null ||
+            columnsRead < columns.length ||
+            columns.some(({ heading }) => heading in choices.columns),
     );
     const setPrefix = ({ value }: HTMLInputElement): void =>
         onChange({
@@ -106,7 +108,7 @@ export function ReadingSettings({
                     <ColumnMapper
                         columns={columns}
                         fields={fields}
-                        mapping={choices.columns ?? {}}
+                        mapping={choices.columns}
                         onChange={(mapping) =>
                             onChange({ ...choices, columns: mapping })
                         }

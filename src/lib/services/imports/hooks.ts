@@ -35,7 +35,7 @@ export interface ChosenFile {
 export interface ReadingChoices {
     dateOrder?: DateOrder;
     idPrefix?: string;
-    columns?: ColumnMapping;
+    columns: ColumnMapping;
 }
 
 const PROGRESS_POLL_MS = 400;

@@ -42,9 +42,10 @@ export function listRows(ctx: Context, keys: number[]): ListedConversation[] {
     const conversations = readConversations(ctx, keys);
     const audits = auditsOf(ctx, keys);
     const assignees = assigneesOf(ctx, keys);
-    return keys.map((key, index) => ({
-        ...conversations[index]!,
-        audit: audits.get(key) ?? null,
-        assigned_to: assignees.get(key) ?? null,
-    }));
+    return keys.map((key, index) =>
+        Object.assign(conversations[index]!, {
+            audit: audits.get(key) ?? null,
+            assigned_to: assignees.get(key) ?? null,
+        }),
+    );
 }

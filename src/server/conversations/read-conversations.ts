@@ -12,36 +12,29 @@ import { isoTime, sql, type Stored } from "../platform/sql";
 import { scorecardToAudit } from "../sampling/scorecard-to-audit";
 import { findConversation } from "./find-conversation";
 
-type ConversationRow = Stored<Omit<Conversation, "ai_check">> & {
-    ai_check: string | null;
-};
-
 /** In the order of `keys`, which the caller has already limited to its scope. */
 export function readConversations(
     ctx: Context,
     keys: number[],
 ): Conversation[] {
-    const rows = ctx.db.all<ConversationRow>(sql`
-        SELECT c.id, c.subject, c.status, ${isoTime("c.started_at")} AS started_at, c.agent_id, c.agent_name,
-            c.agent_email, c.channel, c.channel_label, c.platform, c.language, c.csat, c.ticket_url,
-            c.ticket_status, c.group_name AS "group", c.tags, c.ai_audited AS AI_audit,
-            ${isoTime("c.updated_at")} AS updated_at, ${isoTime("c.erased_at")} AS erased_at,
-            ${draftHolderOf(ctx)} AS in_progress_by, ${aiCheckOf(ctx)} AS ai_check
+    // As JSON, because the driver takes longer to hand over each cell than SQLite takes to find it.
+    const rows = ctx.db.column<string>(sql`
+        SELECT json_object(
+            'id', c.id, 'subject', c.subject, 'status', c.status, 'started_at', ${isoTime("c.started_at")},
+            'agent_id', c.agent_id, 'agent_name', c.agent_name, 'agent_email', c.agent_email,
+            'channel', c.channel, 'channel_label', c.channel_label, 'platform', c.platform,
+            'language', c.language, 'csat', c.csat, 'ticket_url', c.ticket_url,
+            'ticket_status', c.ticket_status, 'group', c.group_name, 'tags', json(c.tags),
+            'AI_audit', json(iif(c.ai_audited, 'true', 'false')),
+            'updated_at', ${isoTime("c.updated_at")}, 'erased_at', ${isoTime("c.erased_at")},
+            'in_progress_by', ${draftHolderOf(ctx)}, 'ai_check', json(${aiCheckOf(ctx)}))
         FROM json_each(${JSON.stringify(keys)}) wanted CROSS JOIN conversations c ON c.key = wanted.value
         ORDER BY wanted.rowid`);
-    return rows.map((row) => ({
-        ...row,
-        status:
-            row.status === "pending" && row.in_progress_by
-                ? "in_progress"
-                : row.status,
-        tags: JSON.parse(row.tags) as string[],
-        AI_audit: row.AI_audit === 1,
-        ai_check:
-            row.ai_check === null
-                ? null
-                : (JSON.parse(row.ai_check) as Conversation["ai_check"]),
-    }));
+    return rows.map((row) => {
+        const conversation = JSON.parse(row) as Conversation;
+        if (conversation.in_progress_by) conversation.status = "in_progress";
+        return conversation;
+    });
 }
 
 export function getConversation(ctx: Context, id: string): ConversationDetail {

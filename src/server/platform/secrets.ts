@@ -1,4 +1,4 @@
-import { createHash, randomBytes } from "node:crypto";
+import { hash, randomBytes } from "node:crypto";
 
 export function randomSecret(): string {
     return randomBytes(32).toString("base64url");
@@ -6,5 +6,5 @@ export function randomSecret(): string {
 
 /** What is stored in place of a random secret. Passwords need the slow hash instead. */
 export function digestOf(secret: string): string {
-    return createHash("sha256").update(secret).digest("base64url");
+    return hash("sha256", secret, "base64url");
 }

@@ -83,6 +83,19 @@ test("an unclear file gets 400 until its date order is given, and a rejected row
     ).toBe("2024-04-03");
 });
 
+test("a file sent as a form is refused, not read with its wrapping", async () => {
+    const form =
+        '--part\r\nContent-Disposition: form-data; name="file"\r\n\r\nEmployee ID,Email\r\n7,seven@example.com\r\n--part--';
+    expect(
+        await admin.post("/imports/team", form, {
+            "content-type": "multipart/form-data; boundary=part",
+        }),
+    ).toMatchObject({
+        status: 400,
+        text: expect.stringContaining("--data-binary"),
+    });
+});
+
 test("audits are saved during an import, and one that is killed leaves whole conversations and can be completed", async () => {
     const size = 8000;
     const messages = Array.from({ length: 8 }, (_, turn) => ({

@@ -56,6 +56,10 @@ export async function runOnUpload<Result>(
         request,
     }: { ctx: Context; query: ImportOptions; request: Request },
 ): Promise<Result> {
+    if (request.headers.get("content-type")?.startsWith("multipart/"))
+        throw unreadable(
+            "Send the file itself as the body, as curl's --data-binary does, and not as a form.",
+        );
     const shared = {
         shareRead: new Float32Array(new SharedArrayBuffer(4)),
         hasCallerLeft: new Uint8Array(new SharedArrayBuffer(1)),

@@ -68,8 +68,8 @@ export function settleCheck(
     result: unknown,
 ): string | null {
     try {
-        // Nested, this is a savepoint: a faulty result is undone while the failure is kept.
-        ctx.db.connection.transaction(storeAudit)(ctx, check, result);
+        // A faulty result is undone while the failure is kept.
+        ctx.db.atomically(() => storeAudit(ctx, check, result));
         return null;
     } catch (error) {
         if (!isRefusal(error)) throw error;

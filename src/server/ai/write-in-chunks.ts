@@ -1,18 +1,16 @@
-import { setTimeout as sleep } from "node:timers/promises";
-
 import type { Database } from "../platform/database";
+import { writeInSlices } from "../platform/writes/write-in-slices";
 
-const CHUNK_SIZE = 1000;
-const PAUSE_MS = 5;
+const CHUNK_SIZE = 100;
 
-/** Writes a long list in short transactions, between which other people's saves get through. */
-export async function writeInChunks(
+export function writeInChunks(
     db: Database,
     keys: number[],
     write: (chunk: number[]) => unknown,
 ): Promise<void> {
-    for (let start = 0; start < keys.length; start += CHUNK_SIZE) {
-        if (start > 0) await sleep(PAUSE_MS);
-        await db.transact(() => write(keys.slice(start, start + CHUNK_SIZE)));
-    }
+    let next = 0;
+    return writeInSlices(db, () => {
+        write(keys.slice(next, (next += CHUNK_SIZE)));
+        return next < keys.length;
+    });
 }

@@ -1,5 +1,3 @@
-import { setTimeout as sleep } from "node:timers/promises";
-
 import { IMPORT_LIMITS, tooLargeMessage } from "@/lib/domain/imports/limits";
 import type { ImportKind } from "@/lib/domain/imports/names";
 import type {
@@ -10,6 +8,8 @@ import type {
 } from "@/lib/domain/imports/schemas";
 
 import type { Context } from "../platform/context";
+import { withoutAwaitingDisk } from "../platform/writes/without-awaiting-disk";
+import { writeInSlices } from "../platform/writes/write-in-slices";
 import { conversationImporter } from "./conversations/conversation-importer";
 import { ChoiceNeeded, overLimit, reasonOf } from "./faults";
 import type { SourceFile } from "./files/source-file";
@@ -26,10 +26,8 @@ export interface ImportRequest {
     onProgress?: ReadOptions["onProgress"];
 }
 
-/** About 60 ordinary conversations: short enough that an auditor's submit never notices the wait. */
+/** What is read ahead, without the write lock: about 60 ordinary conversations. */
 const BATCH_COST = 1100;
-/** Other writers try for the lock every millisecond. */
-const LOCK_LEFT_FREE_MS = 3;
 const FIRST_ROWS_SHOWN = 5;
 
 class ImportRun<Row> {
@@ -54,28 +52,27 @@ class ImportRun<Row> {
             request.kind,
             request.options.file_name,
         );
-        const result = await this.sendTo({
-            inBatch: (work) =>
-                ctx.db.transact(() => {
-                    work();
-                    history.advance(this.facts.format, this.tally.totals);
-                }),
-            save: (record) => this.importer.save(ctx, record),
-        });
+        const result = await withoutAwaitingDisk(ctx.db, () =>
+            this.sendTo({
+                inBatch: (takeNext) =>
+                    writeInSlices(ctx.db, takeNext, () =>
+                        history.advance(this.facts.format, this.tally.totals),
+                    ),
+                save: (record) => this.importer.save(ctx, record),
+            }),
+        );
         await ctx.db.transact(() => history.finish(result));
         return result;
     }
 
     private async sendTo(destination: Destination<Row>): Promise<ImportResult> {
-        let nextBatchAt = 0;
         try {
             for await (const batch of this.batches()) {
-                const pause = nextBatchAt - performance.now();
-                if (pause > 0) await sleep(pause);
-                await destination.inBatch(() =>
-                    batch.forEach((entry) => this.take(entry, destination)),
-                );
-                nextBatchAt = performance.now() + LOCK_LEFT_FREE_MS;
+                await destination.inBatch(() => {
+                    const entry = batch.shift();
+                    if (entry) this.take(entry, destination);
+                    return batch.length > 0;
+                });
             }
         } finally {
             destination.close?.();
@@ -133,7 +130,7 @@ function prepareRun(ctx: Context, request: ImportRequest) {
         : new ImportRun(ctx, conversationImporter, request);
 }
 
-/** Each batch is a transaction of whole records, so an import that is cut short can simply be run again. */
+/** Each transaction holds whole records, so an import that is cut short can simply be run again. */
 export async function importFile(
     ctx: Context,
     request: ImportRequest,

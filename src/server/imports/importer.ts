@@ -7,7 +7,8 @@ import type { Entry, FileFacts, ReadOptions } from "./reading";
 
 /** Where records go: into the database, or in a dry run nowhere. */
 export interface Destination<Row> {
-    inBatch: (work: () => void) => unknown;
+    /** Calls `takeNext` until it returns false. */
+    inBatch: (takeNext: () => boolean) => unknown;
     /** Throws a Refusal, having written nothing, to reject the record. */
     save: (record: Row) => SaveOutcome;
     close?: () => unknown;

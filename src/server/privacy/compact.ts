@@ -11,6 +11,7 @@ import { readPreference, writePreference } from "../platform/preferences";
 import { Refusal } from "../platform/refusal";
 import { sql } from "../platform/sql";
 import { emptyWriteAheadLog } from "../platform/write-ahead-log";
+import { withLongLock } from "../platform/writes/write-lock";
 
 // When SQLite moves a row between pages, it can leave a copy in the old page's unused space, which
 // secure_delete does not reach. Only writing the database afresh from its live rows removes those.
@@ -68,7 +69,7 @@ async function rewrite(ctx: Context): Promise<void> {
         writePreference(db, LAST_TRIED, today(ctx));
         return readPreference(db, OWED);
     });
-    await db.vacuum();
+    await withLongLock(db, () => db.connection.exec("VACUUM"));
     await db.transact(() => {
         // An erasure that came in between is owed a compaction of its own.
         if (readPreference(db, OWED) === owed) writePreference(db, OWED, null);

@@ -1,5 +1,3 @@
-import { setTimeout as sleep } from "node:timers/promises";
-
 import { DAY_MS } from "@/lib/domain/calendar";
 import type { Retention } from "@/lib/domain/privacy/schemas";
 
@@ -7,11 +5,11 @@ import { recordActivity } from "../activity/record-activity";
 import type { Context } from "../platform/context";
 import { readPreference, writePreference } from "../platform/preferences";
 import { sql, type Sql } from "../platform/sql";
+import { writeInSlices } from "../platform/writes/write-in-slices";
 import { eraseConversations } from "./erase-content";
 
 const PREFERENCE = "retention_days";
-const BATCH = 100;
-const PAUSE_MS = 5;
+const BATCH = 20;
 
 function retentionDays({ db }: Context): number | null {
     return Number(readPreference(db, PREFERENCE)) || null;
@@ -68,12 +66,11 @@ export function expiredKeys(ctx: Context, limit: number): number[] {
 /** Reads the period again for each batch, so that turning it off stops the erasing at once. */
 export async function eraseExpired(ctx: Context): Promise<void> {
     let total = 0;
-    for (let erased = BATCH; erased === BATCH; total += erased) {
-        erased = await ctx.db.transact(() =>
-            eraseConversations(ctx, expiredKeys(ctx, BATCH)),
-        );
-        await sleep(PAUSE_MS);
-    }
+    await writeInSlices(ctx.db, () => {
+        const erased = eraseConversations(ctx, expiredKeys(ctx, BATCH));
+        total += erased;
+        return erased === BATCH;
+    });
     if (total === 0) return;
     await ctx.db.transact(() =>
         recordActivity(

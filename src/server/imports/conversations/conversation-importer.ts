@@ -29,7 +29,10 @@ function dryRun({ db }: Context): Destination<IncomingConversation> {
         .pluck();
     const remember = scratch.prepare("REPLACE INTO unwritten VALUES (?, ?)");
     return {
-        inBatch: (work) => db.snapshot(work),
+        inBatch: (takeNext) =>
+            db.snapshot(() => {
+                while (takeNext());
+            }),
         save(record) {
             const unwritten = recall.get(record.id);
             const before = unwritten

@@ -3,6 +3,7 @@ import type { MemberField } from "@/lib/domain/team/schemas";
 import type { SaveOutcome } from "../../conversations/merge-conversation";
 import type { Context } from "../../platform/context";
 import { Refusal } from "../../platform/refusal";
+import { writeInSlices } from "../../platform/writes/write-in-slices";
 import { findMemberRow, MEMBER_FIELDS, toMember } from "../../team/member-rows";
 import { saveMember } from "../../team/save-member";
 import type { Importer } from "../importer";
@@ -34,11 +35,12 @@ export const teamImporter: Importer<MemberRecord> = {
     cost: () => 20,
     save,
     dryRun: (ctx) => ({
-        inBatch: (work) =>
-            ctx.db.transact(() => {
+        inBatch: (takeNext) =>
+            writeInSlices(ctx.db, () => {
                 ctx.db.connection.exec("SAVEPOINT dry_run");
-                work();
+                while (takeNext());
                 ctx.db.connection.exec("ROLLBACK TO dry_run");
+                return false;
             }),
         save: (record) => save(ctx, record),
     }),

@@ -51,6 +51,7 @@ function openCorrection(
             action,
             reason: source.erased_at ? null : reason,
             corrected_by: ctx.actor.name,
+            corrector_id: ctx.actor.id,
             corrected_at: ctx.now(),
             revision: audit.revision,
             score: audit.overall_score,

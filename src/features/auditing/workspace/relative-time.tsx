@@ -1,5 +1,5 @@
 import type { ReactNode } from "react";
-import { formatDistanceToNow } from "date-fns";
+import { formatDistanceToNowStrict } from "date-fns";
 import { es } from "date-fns/locale/es";
 
 import { useDates } from "@/core/hooks/use-dates";
@@ -14,7 +14,10 @@ export function RelativeTime({ time }: { time: string | null }): ReactNode {
     const instant = Date.parse(time);
     return (
         <time dateTime={time} title={format(instant, SPANISH_DATE_TIME)}>
-            {formatDistanceToNow(instant, { addSuffix: true, locale: es })}
+            {formatDistanceToNowStrict(instant, {
+                addSuffix: true,
+                locale: es,
+            })}
         </time>
     );
 }

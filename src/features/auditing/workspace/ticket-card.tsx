@@ -38,6 +38,7 @@ export const TicketCard = memo(function TicketCard({
         agent_email,
         csat,
         ticket_url,
+        ticket_status,
     } = conversation;
     const { format } = useDates();
     const { firstResponse, total } = threadTimes(messages);
@@ -63,9 +64,14 @@ export const TicketCard = memo(function TicketCard({
             <h2 className="text-lg font-semibold">{TITLE}</h2>
             <div className="space-y-1">
                 <p className="font-semibold">{subject || "Sin asunto"}</p>
-                <p className="flex items-center gap-1.5 text-xs text-ink-muted">
+                <p className="flex flex-wrap items-center gap-x-1.5 text-xs text-ink-muted">
                     <Clock className="size-3.5" />
                     <RelativeTime time={started_at} />
+                    {ticket_status && (
+                        <span title="Estado en el helpdesk">
+                            · {ticket_status}
+                        </span>
+                    )}
                 </p>
             </div>
             <DescriptionList

@@ -1,13 +1,6 @@
-import {
-    useCallback,
-    useEffect,
-    useRef,
-    useState,
-    useSyncExternalStore,
-} from "react";
+import { useCallback, useEffect, useRef, useState } from "react";
 
 import type { Option } from "@/core/components/ui/option";
-import { useAuth } from "@/core/providers/auth";
 import {
     draftOf,
     sheetFor,
@@ -20,7 +13,8 @@ import { useSubmitAudit } from "@/lib/services/audits/hooks";
 import { conversationRoute } from "@/lib/services/conversations/fetch";
 import type { ApiError } from "@/lib/services/http";
 
-import { DraftKeeper, type DraftState } from "./drafts/draft-keeper";
+import type { DraftState } from "./drafts/draft-keeper";
+import { useDraftKeeper } from "./drafts/use-draft-keeper";
 import type { AuditInputs } from "./use-audit-inputs";
 import { useStateFor } from "./use-state-for";
 
@@ -84,21 +78,13 @@ export interface AuditSession {
 /** One auditor's work on one conversation, from the first answer to the submit. */
 export function useAuditSession(inputs: AuditInputs): AuditSession {
     const { conversation, scorecards, draft } = inputs;
-    const owner = {
-        userId: useAuth().id,
-        route: conversationRoute(conversation.id),
-    };
     const [{ open: sheet, begun }, setSheets] = useStateFor(
         conversation.id,
         () => startingSheets(inputs),
     );
-    const [keeper] = useStateFor(
-        conversation.id,
-        () => new DraftKeeper(owner, draft),
-    );
-    const draftState = useSyncExternalStore(
-        keeper.subscribe,
-        () => keeper.state,
+    const [keeper, draftState] = useDraftKeeper(
+        conversationRoute(conversation.id),
+        draft,
     );
     const [sentId, setSentId] = useState<string>();
     const busy = sentId === conversation.id;
@@ -114,7 +100,6 @@ export function useAuditSession(inputs: AuditInputs): AuditSession {
     }, []);
 
     const edited = sheet && begun.get(sheet.scorecard.id);
-    useEffect(() => keeper.watch(), [keeper]);
     useEffect(() => {
         if (conversation.erased_at) keeper.forget();
         else if (edited) keeper.keep(edited);

@@ -8,7 +8,7 @@ import { toast } from "@/core/components/ui/toast";
 import { AUDIT_LIMITS } from "@/lib/domain/audits/limits";
 import { useRefreshQueues } from "@/lib/services/queue/hooks";
 
-import { useSkipCheck } from "../form/use-skip-check";
+import { useUntouchedCheck } from "../form/use-untouched-check";
 import type { AuditInputs } from "../use-audit-inputs";
 import { useAuditSession } from "../use-audit-session";
 import { DialogActions } from "./dialog-actions";
@@ -32,7 +32,7 @@ export function SliderForm({
 }: AuditInputs & { onClose: () => void }): ReactNode {
     const session = useAuditSession(inputs);
     const { sheet, edit, busy } = session;
-    const { submit, prompt } = useSkipCheck(sheet, edit, send);
+    const { submit, prompt } = useUntouchedCheck(sheet, edit, send);
     const refreshLists = useRefreshQueues();
 
     function send(): void {

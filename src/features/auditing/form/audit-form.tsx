@@ -32,7 +32,7 @@ import { MetricField } from "./metric-field";
 import { ShortcutsDialog } from "./shortcuts-dialog";
 import { useMetricCursor } from "./use-metric-cursor";
 import { SUBMIT_KEYS, useShortcuts } from "./use-shortcuts";
-import { useSkipCheck } from "./use-skip-check";
+import { useUntouchedCheck } from "./use-untouched-check";
 
 export const FORM_TITLE = "Scorecard Review";
 
@@ -77,7 +77,7 @@ export function AuditForm({
         categories,
         `${sheet.scorecard.id} ${thread?.conversationId}`,
     );
-    const { submit, prompt } = useSkipCheck(sheet, onChange, onSubmit);
+    const { submit, prompt } = useUntouchedCheck(sheet, onChange, onSubmit);
     const [showsKeys, setShowsKeys] = useState(false);
     const isLocked = busy || !current;
 

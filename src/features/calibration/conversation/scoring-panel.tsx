@@ -1,16 +1,10 @@
-import {
-    useEffect,
-    useState,
-    useSyncExternalStore,
-    type ReactNode,
-} from "react";
+import { useEffect, useState, type ReactNode } from "react";
 import { useRouter } from "next/navigation";
 
 import { QueryState } from "@/core/components/ui/query-state";
 import { toast, toastFailure } from "@/core/components/ui/toast";
-import { useAuth } from "@/core/providers/auth";
-import { DraftKeeper } from "@/features/auditing/drafts/draft-keeper";
 import { DraftStatus } from "@/features/auditing/drafts/draft-status";
+import { useDraftKeeper } from "@/features/auditing/drafts/use-draft-keeper";
 import { useOpeningDraft } from "@/features/auditing/drafts/use-opening-draft";
 import { AuditForm } from "@/features/auditing/form/audit-form";
 import type { Draft } from "@/lib/domain/audits/schemas";
@@ -45,12 +39,7 @@ function ScoringForm({
 }: TurnProps & { draft: Draft | null }): ReactNode {
     const router = useRouter();
     const turn = { id: session.id, conversationId };
-    const owner = { userId: useAuth().id, route: turnRoute(turn) };
-    const [keeper] = useState(() => new DraftKeeper(owner, draft));
-    const draftState = useSyncExternalStore(
-        keeper.subscribe,
-        () => keeper.state,
-    );
+    const [keeper, draftState] = useDraftKeeper(turnRoute(turn), draft);
     const [blank] = useState(() => sheetFor(session.scorecard));
     const [sheet, setSheet] = useState(() =>
         draft ? sheetFor(session.scorecard, draft) : blank,
@@ -59,7 +48,6 @@ function ScoringForm({
     const busy = submission.isPending || submission.isSuccess;
     const nextId = owedIn(session).find((id) => id !== conversationId);
 
-    useEffect(() => keeper.watch(), [keeper]);
     useEffect(() => {
         if (sheet !== blank && !busy) keeper.keep(sheet);
     }, [keeper, sheet, blank, busy]);

@@ -104,17 +104,17 @@ export function togglePin(
 }
 
 /** Untouched although it always applies, so the auditor is asked before it goes in as N/A. */
-export function isSkipped({ value, applicability }: SheetLine): boolean {
+export function awaitsAnswer({ value, applicability }: SheetLine): boolean {
     return value === null && applicability === "always";
 }
 
-export function markSkippedNotApplicable(sheet: Sheet): Sheet {
-    return editLines(sheet, isSkipped, { value: NOT_APPLICABLE });
+export function markRestNotApplicable(sheet: Sheet): Sheet {
+    return editLines(sheet, awaitsAnswer, { value: NOT_APPLICABLE });
 }
 
 /** A critical metric is passed only by scoring it. */
 export function markRestExcellent(sheet: Sheet): Sheet {
-    return editLines(sheet, (line) => isSkipped(line) && !line.is_critical, {
+    return editLines(sheet, (line) => awaitsAnswer(line) && !line.is_critical, {
         value: FULL_MARK,
     });
 }

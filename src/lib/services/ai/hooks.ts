@@ -3,7 +3,6 @@ import {
     useMutation,
     useQuery,
     useQueryClient,
-    type UseMutationResult,
     type UseQueryResult,
 } from "@tanstack/react-query";
 
@@ -11,7 +10,7 @@ import type { CheckProgress } from "@/lib/domain/ai/schemas";
 import type { Audit } from "@/lib/domain/audits/schemas";
 import type { Conversation } from "@/lib/domain/conversations/schemas";
 
-import type { ApiError } from "../http";
+import type { Write } from "../use-write";
 import { fetchAiAudit, fetchCheckStates, postCheck } from "./fetch";
 
 export const POLL_MS = 1000;
@@ -26,9 +25,7 @@ export function useAiAudit(conversationId: string): UseQueryResult<Audit> {
 }
 
 /** Settles once the auditor has answered, with whether it took the check. */
-export function useStartCheck(
-    conversationId: string,
-): UseMutationResult<boolean, ApiError, void> {
+export function useStartCheck(conversationId: string): Write<boolean> {
     const client = useQueryClient();
     return useMutation({
         async mutationFn() {

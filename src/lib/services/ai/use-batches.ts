@@ -2,7 +2,6 @@ import {
     useMutation,
     useQuery,
     useQueryClient,
-    type UseMutationResult,
     type UseQueryResult,
 } from "@tanstack/react-query";
 
@@ -15,7 +14,8 @@ import type {
 } from "@/lib/domain/ai/schemas";
 import type { List } from "@/lib/domain/schema-parts";
 
-import { request, type ApiError } from "../http";
+import { request } from "../http";
+import type { Write } from "../use-write";
 import { POLL_MS } from "./hooks";
 
 function countRunning(batches: Batch[] = []): number {
@@ -57,7 +57,7 @@ export function useBatchPreview(
 
 function useBatchWrite<Input>(
     write: (input: Input) => Promise<unknown>,
-): UseMutationResult<unknown, ApiError, Input> {
+): Write<unknown, Input> {
     const client = useQueryClient();
     return useMutation({
         mutationFn: write,
@@ -72,19 +72,13 @@ function useBatchWrite<Input>(
     });
 }
 
-export function useStartBatch(): UseMutationResult<
-    unknown,
-    ApiError,
-    NewBatch
-> {
+export function useStartBatch(): Write<unknown, NewBatch> {
     return useBatchWrite((body) =>
         request("/ai-batches", { method: "POST", body }),
     );
 }
 
-export function useBatchAction(
-    id: number,
-): UseMutationResult<unknown, ApiError, BatchAction> {
+export function useBatchAction(id: number): Write<unknown, BatchAction> {
     return useBatchWrite((action) =>
         request(`/ai-batches/${id}/${action}`, { method: "POST" }),
     );

@@ -3,7 +3,6 @@ import {
     useMutation,
     useQuery,
     useQueryClient,
-    type UseMutationResult,
     type UseQueryResult,
 } from "@tanstack/react-query";
 
@@ -15,7 +14,8 @@ import type {
 } from "@/lib/domain/sampling/schemas";
 
 import { conversationRoute } from "../conversations/fetch";
-import { request, type ApiError } from "../http";
+import { request } from "../http";
+import type { Write } from "../use-write";
 
 export function useQueueProgress(): UseQueryResult<QueueProgress> {
     return useQuery({
@@ -44,7 +44,7 @@ export function useRefreshQueues(): () => void {
 
 export function useSkipConversation(
     id: string,
-): UseMutationResult<SkipResult, ApiError, SkipRequest> {
+): Write<SkipResult, SkipRequest> {
     return useMutation({
         mutationFn: (body) =>
             request<SkipResult>(`${conversationRoute(id)}/skip`, {

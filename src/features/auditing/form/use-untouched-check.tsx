@@ -3,8 +3,8 @@ import { useState, type ReactNode } from "react";
 import { ConfirmDialog } from "@/core/components/ui/confirm-dialog";
 import { useLanguage } from "@/core/components/ui/language";
 import {
-    isSkipped,
-    markSkippedNotApplicable,
+    awaitsAnswer,
+    markRestNotApplicable,
     type EditSheet,
     type Sheet,
 } from "@/lib/domain/audits/sheet";
@@ -26,40 +26,40 @@ const TEXTS = {
     },
 };
 
-interface SkipCheck<Args extends unknown[]> {
+interface UntouchedCheck<Args extends unknown[]> {
     /** Calls `onSubmit` at once, or after the auditor has accepted the untouched metrics. */
     submit: (...args: Args) => unknown;
     prompt: ReactNode;
 }
 
-export function useSkipCheck<Args extends unknown[]>(
+export function useUntouchedCheck<Args extends unknown[]>(
     sheet: Sheet | undefined,
     onChange: EditSheet,
     onSubmit: (...args: Args) => unknown,
-): SkipCheck<Args> {
+): UntouchedCheck<Args> {
     const lang = useLanguage();
     const [waiting, setWaiting] = useState<Args>();
-    const skipped = (sheet?.lines ?? [])
-        .filter(isSkipped)
+    const untouched = (sheet?.lines ?? [])
+        .filter(awaitsAnswer)
         .sort((a, b) => Number(b.is_critical) - Number(a.is_critical));
 
     function accept(args: Args): void {
         // They now count as touched, so a second try after a failure does not ask again.
-        onChange(markSkippedNotApplicable);
+        onChange(markRestNotApplicable);
         setWaiting(undefined);
         onSubmit(...args);
     }
 
     return {
         submit: (...args) =>
-            skipped.length > 0 ? setWaiting(args) : onSubmit(...args),
+            untouched.length > 0 ? setWaiting(args) : onSubmit(...args),
         prompt: waiting && (
             <ConfirmDialog
                 {...TEXTS[lang]}
                 onConfirm={() => accept(waiting)}
                 onClose={() => setWaiting(undefined)}>
                 <ul className="list-disc space-y-1.5 pl-5">
-                    {skipped.map(({ id, name, is_critical }) => (
+                    {untouched.map(({ id, name, is_critical }) => (
                         <li key={id}>
                             {name} {is_critical && <CriticalBadge />}
                         </li>

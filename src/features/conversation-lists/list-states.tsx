@@ -42,15 +42,27 @@ export function EmptyList({
     const shared = { title: empty, className: "pt-32" };
 
     if (count > 0) {
+        const other = filters.view === "pending" ? "audited" : "pending";
         return (
             <EmptyState
                 {...shared}
                 icon={<SearchX />}
                 description="Ninguna coincide con la búsqueda y los filtros."
                 action={
-                    <Button variant="neutral" onClick={clear}>
-                        Quitar búsqueda y filtros
-                    </Button>
+                    <div className="flex flex-wrap justify-center gap-2">
+                        <Button variant="neutral" onClick={clear}>
+                            Quitar búsqueda y filtros
+                        </Button>
+                        {filters.q && (
+                            <Button asChild variant="tinted">
+                                <Link
+                                    prefetch={false}
+                                    href={`/quality-control/${other}?q=${encodeURIComponent(filters.q)}`}>
+                                    Buscar en {VIEWS[other].tab}
+                                </Link>
+                            </Button>
+                        )}
+                    </div>
                 }
             />
         );

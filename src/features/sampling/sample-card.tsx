@@ -6,33 +6,16 @@ import { Button } from "@/core/components/ui/button";
 import { Card } from "@/core/components/ui/card";
 import { ProgressBar } from "@/core/components/ui/progress-bar";
 import { useDates } from "@/core/hooks/use-dates";
-import { countOf, formatCount } from "@/core/utils/numbers";
-import {
-    countDays,
-    daysOfMonth,
-    shiftDay,
-    type Month,
-} from "@/lib/domain/calendar";
+import { formatCount } from "@/core/utils/numbers";
+import { daysOfMonth, type Month } from "@/lib/domain/calendar";
 import type { Sample } from "@/lib/domain/sampling/schemas";
 import type { Scorecard } from "@/lib/domain/scorecards/schemas";
 
 import { DrawButton } from "./draw-button";
-
-/** Which days have had their share. */
-export function DaysDrawn({
-    sample: { month, drawn_through },
-}: {
-    sample: Sample;
-}): ReactNode {
-    const { format } = useDates();
-    if (!drawn_through) return "no day drawn yet";
-    return drawn_through === daysOfMonth(month).to
-        ? "whole month drawn"
-        : `drawn up to ${format(drawn_through, "d MMMM")}`;
-}
+import { DaysBehind, DaysDrawn } from "./sample-days";
 
 function NothingDrawn({
-    sample: { month, drawn_through },
+    sample: { month, drawn_through, held },
 }: {
     sample: Sample;
 }): ReactNode {
@@ -40,6 +23,8 @@ function NothingDrawn({
     function explain(): string {
         if (!drawn_through)
             return "A day gets its share once it has ended and its conversations are imported. Top up then.";
+        if (held > 0)
+            return "The tickets that won a place are still open. Top up once they have closed.";
         return drawn_through === daysOfMonth(month).to
             ? "The month has no eligible conversation under this scorecard. The coverage says why for each agent."
             : `Up to ${format(drawn_through, "d MMMM")}, no agent had both a share of the quota and an eligible conversation. Top up later in the month.`;
@@ -55,7 +40,7 @@ function NothingDrawn({
 }
 
 function SampleProgress({ sample }: { sample: Sample }): ReactNode {
-    const { done, drawn, unassigned, seed } = sample;
+    const { done, drawn, held, unassigned, seed } = sample;
     if (drawn === 0) return <NothingDrawn sample={sample} />;
     return (
         <div className="space-y-2">
@@ -66,6 +51,11 @@ function SampleProgress({ sample }: { sample: Sample }): ReactNode {
                     </strong>{" "}
                     audited
                 </p>
+                {held > 0 && (
+                    <Badge size="sm" tone="blue">
+                        {formatCount(held)} held until closed
+                    </Badge>
+                )}
                 {unassigned > 0 && (
                     <Badge size="sm" tone="yellow">
                         {formatCount(unassigned)} without an auditor
@@ -83,25 +73,6 @@ function SampleProgress({ sample }: { sample: Sample }): ReactNode {
                 tone={done === drawn ? "green" : "apricot"}
             />
         </div>
-    );
-}
-
-/** Nothing tops a sample up by itself, and one left as it is speaks for only part of the month. */
-export function DaysBehind({
-    sample: { month, drawn_through },
-}: {
-    sample: Sample;
-}): ReactNode {
-    const { from, to } = daysOfMonth(month);
-    const yesterday = shiftDay(useDates().today, -1);
-    const behind = countDays(
-        drawn_through ? shiftDay(drawn_through, 1) : from,
-        yesterday < to ? yesterday : to,
-    );
-    return (
-        behind > 0 && (
-            <Badge tone="yellow">{countOf(behind, "day")} to draw</Badge>
-        )
     );
 }
 

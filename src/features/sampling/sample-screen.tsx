@@ -18,7 +18,7 @@ import { useSample } from "@/lib/services/sampling/hooks";
 import { AgentCoverageCard } from "./agent-coverage-card";
 import { AuditorWorkCard } from "./auditor-work-card";
 import { DrawButton } from "./draw-button";
-import { DaysBehind, DaysDrawn } from "./sample-card";
+import { DaysBehind, DaysDrawn } from "./sample-days";
 import { SampleItemsCard } from "./sample-items-card";
 
 const TABS = [

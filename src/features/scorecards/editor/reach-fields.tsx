@@ -36,15 +36,17 @@ function Rivals({ matching, taken_by }: Reach): ReactNode {
     if (taken_by.length === 0) return null;
     const left =
         matching - sumOf(taken_by, ({ conversations }) => conversations);
-    const names = taken_by.map(({ name }) => `«${name}»`).join(", ");
+    const names = new Intl.ListFormat("es", { type: "disjunction" }).format(
+        taken_by.map(({ name }) => `«${name}»`),
+    );
     return left > 0 ? (
         <p className="-mt-2 text-xs text-ink-muted">
-            Se aplicará a {left.toLocaleString("es")}. En las demás va antes:{" "}
+            Se aplicará a {left.toLocaleString("es")}. En las demás va antes{" "}
             {names}.
         </p>
     ) : (
         <p className="-mt-2 text-xs text-yellow">
-            No se preseleccionará ni se sorteará para ninguna, porque va antes:{" "}
+            No se preseleccionará ni se sorteará para ninguna, porque va antes{" "}
             {names}.
         </p>
     );

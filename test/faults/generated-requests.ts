@@ -30,7 +30,7 @@ export interface Operation {
     requestBody?: { content: Record<string, { schema?: Schema }> };
 }
 
-export interface GeneratedRequest {
+interface GeneratedRequest {
     address: string;
     body: string | Uint8Array | undefined;
 }

@@ -19,8 +19,17 @@ const DERIVED: Record<string, [stored: string, workedOut: string]> = {
         `SELECT key, iif(${hasStanding("official")}, 'audited', 'pending'), ${hasStanding("ai")} FROM conversations c`,
     ],
     "list counts": [
-        "SELECT * FROM conversation_counts",
-        "SELECT total(status = 'pending'), total(status = 'audited'), total(ai_audited) FROM conversations",
+        "SELECT * FROM conversation_counts WHERE pending OR audited OR ai_audited",
+        `SELECT coalesce(agent_id, 0), sum(status = 'pending'), sum(status = 'audited'), sum(ai_audited)
+        FROM conversations GROUP BY 1`,
+    ],
+    "handovers": [
+        "SELECT * FROM handovers INTERSECT SELECT * FROM current_handovers",
+        "SELECT DISTINCT * FROM current_handovers",
+    ],
+    "activity counts": [
+        "SELECT * FROM activity_counts",
+        "SELECT subject_type, coalesce(actor_id, 0), count(*) FROM activity GROUP BY 1, 2",
     ],
     "volume": [
         "SELECT * FROM conversation_volume",

@@ -8,7 +8,7 @@ import { emptyWriteAheadLog } from "@/server/platform/write-ahead-log";
 import type { App } from "../support/app";
 
 /** Brings a fault about under a running server, and returns what takes its cause away. */
-export type Fault = (app: App) => Promise<() => unknown>;
+type Fault = (app: App) => Promise<() => unknown>;
 
 export const holdTheLock: Fault = async ({ world }) => {
     const other = openDatabase(world.file);

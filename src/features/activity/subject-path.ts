@@ -1,7 +1,7 @@
 import { memberPath } from "@/features/team/use-open-member";
 import type { ActivityEntry } from "@/lib/domain/activity/schemas";
 import type { ActivitySubject } from "@/lib/domain/activity/subjects";
-import { calibrationPath } from "@/lib/domain/paths";
+import { calibrationPath, reviewPagePath } from "@/lib/domain/paths";
 
 const PATHS: Partial<Record<ActivitySubject, (id: string) => string>> = {
     account: (id) => `/team/accounts?account=${id}`,
@@ -20,6 +20,9 @@ const PATHS: Partial<Record<ActivitySubject, (id: string) => string>> = {
 export function subjectPath({
     subject_type,
     subject_id,
+    conversation_id,
 }: ActivityEntry): string | undefined {
+    if (conversation_id !== null)
+        return reviewPagePath(conversation_id, "human");
     return PATHS[subject_type]?.(subject_id);
 }

@@ -31,13 +31,17 @@ export function listActivity(
     const summary = sql`iif(subject_type <> 'audit' OR ${notBlindTo(ctx, "CAST(subject_id AS INTEGER)")},
         summary, 'Hidden until you score this conversation in Calibration')`;
     const rows = db.all<ActivityEntry>(sql`
-        SELECT id, ${isoTime("a.at")} AS at, actor_id, actor_name, subject_type, subject_id, ${summary} AS summary
+        SELECT id, ${isoTime("a.at")} AS at, actor_id, actor_name, subject_type, subject_id, ${summary} AS summary,
+            (SELECT c.id FROM audits JOIN conversations c ON c.key = conversation_key
+                WHERE subject_type = 'audit' AND audits.id = CAST(subject_id AS INTEGER)) AS conversation_id
         FROM activity a
         WHERE ${allOf(older, matching)}
         ORDER BY a.at DESC, a.id DESC LIMIT ${limit + 1}`);
     const total =
         db.value<number>(
-            sql`SELECT count(*) FROM activity a WHERE ${matching}`,
+            (from ?? to)
+                ? sql`SELECT count(*) FROM activity a WHERE ${matching}`
+                : sql`SELECT sum(entries) FROM activity_counts WHERE ${matching}`,
         ) ?? 0;
     return toPage(rows, limit, total, ({ at, id }) => [Date.parse(at), id]);
 }

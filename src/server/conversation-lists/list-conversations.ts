@@ -1,32 +1,32 @@
 import type {
-    ConversationCounts,
     ConversationFilters,
     ConversationListQuery,
     ListedConversation,
-    ListView,
 } from "@/lib/domain/conversation-lists/schemas";
 import type { Page } from "@/lib/domain/schema-parts";
 
 import { agentsInScope } from "../people/scope";
 import type { Context } from "../platform/context";
 import { readCursor, toPage } from "../platform/paging";
+import { browse } from "./browse";
+import { countConversations } from "./count-conversations";
 import { listRows } from "./list-rows";
-import { search, TOP_OF_LIST, type Place } from "./search/search";
-import { browse, storedCounts } from "./whole-lists";
+import { search, TOP_OF_LIST, type Matches, type Place } from "./search/search";
 
 const NOT_FILTERS = ["view", "cursor", "limit"];
+
+function isFiltered(query: ConversationListQuery): boolean {
+    return Object.entries(query).some(
+        ([name, value]) => value !== undefined && !NOT_FILTERS.includes(name),
+    );
+}
 
 /** True when a filter or the caller's scope narrows the list, which takes a search and so a worker. */
 export function needsSearch(
     ctx: Context,
-    query: Partial<ConversationListQuery> = {},
+    query: ConversationListQuery,
 ): boolean {
-    return (
-        Object.entries(query).some(
-            ([name, value]) =>
-                value !== undefined && !NOT_FILTERS.includes(name),
-        ) || agentsInScope(ctx) !== null
-    );
+    return isFiltered(query) || agentsInScope(ctx) !== null;
 }
 
 function placeOf(cursor: string | undefined): Place {
@@ -35,16 +35,26 @@ function placeOf(cursor: string | undefined): Place {
     return { time, key };
 }
 
+function findMatches(
+    ctx: Context,
+    query: ConversationListQuery,
+    limit: number,
+): Matches {
+    const after = placeOf(query.cursor);
+    if (isFiltered(query)) return search(ctx, query, limit, after);
+    const total = countConversations(ctx)[query.view];
+    return needsSearch(ctx, query)
+        ? search(ctx, query, limit, after, total)
+        : { total, places: browse(ctx.db, query.view, limit, after) };
+}
+
 export function listConversations(
     ctx: Context,
     query: ConversationListQuery,
 ): Page<ListedConversation> {
-    const { view, limit } = query;
-    const after = placeOf(query.cursor);
+    const { limit } = query;
     return ctx.db.snapshot(() => {
-        const { places, total } = needsSearch(ctx, query)
-            ? search(ctx, query, limit + 1, after)
-            : browse(ctx.db, view, limit + 1, after);
+        const { places, total } = findMatches(ctx, query, limit + 1);
         const page = toPage(places, limit, total, ({ time, key }) => [
             time,
             key,
@@ -60,14 +70,4 @@ export function matchingKeys(
     filters: ConversationFilters,
 ): number[] {
     return search(ctx, filters, Infinity).places.map(({ key }) => key);
-}
-
-export function countConversations(ctx: Context): ConversationCounts {
-    if (!needsSearch(ctx)) return storedCounts(ctx.db);
-    const count = (view: ListView): number => search(ctx, { view }, 0).total;
-    return {
-        "pending": count("pending"),
-        "audited": count("audited"),
-        "ai-audited": count("ai-audited"),
-    };
 }

@@ -1,10 +1,9 @@
 import { defineTask } from "../platform/workers/task";
 import { getFilterChoices } from "./filter-choices";
-import { countConversations, listConversations } from "./list-conversations";
+import { listConversations } from "./list-conversations";
 import { packChanges } from "./search/store-blocks";
 
 export const listTask = defineTask("list-conversations", listConversations);
-export const countTask = defineTask("count-conversations", countConversations);
 export const filterChoicesTask = defineTask(
     "conversation-filter-choices",
     getFilterChoices,

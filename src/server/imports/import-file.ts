@@ -42,7 +42,7 @@ class ImportRun<Row> {
     ) {}
 
     dryRun(): Promise<ImportResult> {
-        return this.sendTo(this.importer.dryRun(this.ctx));
+        return this.sendTo(this.importer.dryRun(this.ctx, this.facts.notices));
     }
 
     async write(): Promise<ImportResult> {

@@ -25,6 +25,6 @@ export interface Importer<Row> {
     /** Roughly how long saving it takes, with 1 for a short message. */
     cost: (record: Row) => number;
     save: (ctx: Context, record: Row) => SaveOutcome;
-    dryRun: (ctx: Context) => Destination<Row>;
+    dryRun: (ctx: Context, notices: FileFacts["notices"]) => Destination<Row>;
     sample: (record: Row) => SampleRow;
 }

@@ -10,7 +10,7 @@ export const STATUS_BY_CODE = {
     too_many_requests: 429,
     unavailable: 503,
 } as const;
-export type RefusalCode = keyof typeof STATUS_BY_CODE;
+type RefusalCode = keyof typeof STATUS_BY_CODE;
 
 /** A request that cannot be met, with a message fit for the person who made it. */
 export class Refusal extends Error {

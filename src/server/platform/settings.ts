@@ -84,8 +84,8 @@ const serverSchema = commandSchema
         }
     });
 
-export type CommandSettings = z.infer<typeof commandSchema>;
-export type Settings = z.infer<typeof serverSchema>;
+type CommandSettings = z.infer<typeof commandSchema>;
+type Settings = z.infer<typeof serverSchema>;
 
 /** `NAME=` with nothing after it means "not set". */
 function environment(): Record<string, string | undefined> {

@@ -221,3 +221,21 @@ test("the log names each real change, filters by local day, and pages without ga
     }
     expect(paged).toEqual(activity().items);
 });
+
+test("an audit's entry in the log names its conversation, and is counted under each filter", async () => {
+    const id = await world.addConversation();
+    await world.audit(id, await world.addScorecard(), [3, 3, 3]);
+    const actor_id = world.users.auditor.id;
+    for (const filters of [
+        { subject_type: "audit" },
+        { subject_type: "audit", actor_id },
+    ])
+        expect(activity(filters)).toMatchObject({
+            total: 1,
+            items: [{ conversation_id: id }],
+        });
+    expect(activity({ subject_type: "scorecard" }).items).toMatchObject([
+        { conversation_id: null },
+    ]);
+    expect(activity().total).toBe(activity().items.length);
+});

@@ -3,7 +3,7 @@ import {
     listedConversation,
 } from "@/lib/domain/conversation-lists/schemas";
 import { pageOf } from "@/lib/domain/schema-parts";
-import { serveList } from "@/server/conversation-lists/serve-lists";
+import { serveList } from "@/server/conversation-lists/serve-list";
 import { endpoint } from "@/server/http/endpoint";
 
 export const GET = endpoint({

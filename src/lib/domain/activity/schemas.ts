@@ -12,6 +12,10 @@ export const activityEntry = z.object({
     actor_name: z.string(),
     subject_type: z.enum(ACTIVITY_SUBJECTS),
     subject_id: z.string(),
+    conversation_id: z
+        .string()
+        .nullable()
+        .describe("Where the subject is an audit, its conversation"),
     summary: z.string(),
 });
 export type ActivityEntry = z.infer<typeof activityEntry>;

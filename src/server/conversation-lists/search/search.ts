@@ -27,12 +27,16 @@ function newestFirst(a: Place, b: Place): number {
     return b.time - a.time || b.key - a.key;
 }
 
-/** Counts the conversations in the caller's scope that match, and finds `limit` of them. */
+/**
+ * Counts the conversations in the caller's scope that match, and finds `limit` of them.
+ * Given their total, it reads only the blocks that can hold those.
+ */
 export function search(
     ctx: Context,
     filters: ConversationFilters,
     limit: number,
     after = TOP_OF_LIST,
+    knownTotal?: number,
 ): Matches {
     return ctx.db.snapshot(() => {
         const criteria = criteriaOf(ctx, filters);
@@ -41,12 +45,14 @@ export function search(
             : allBlocks(ctx.db);
         let places: Place[] = [];
         let total = 0;
-        let oldestWanted = limit > 0 ? -Infinity : Infinity;
+        let oldestWanted = knownTotal === 0 ? Infinity : -Infinity;
 
         for (const block of blocks) {
+            const isTooOld = block.newest < oldestWanted;
+            if (isTooOld && knownTotal !== undefined) continue;
             const rows = rowsMeeting(block, criteria);
             total += rows.length;
-            if (rows.length === 0 || block.newest < oldestWanted) continue;
+            if (rows.length === 0 || isTooOld) continue;
 
             const [keys, times] = [block.keys(), block.times()];
             for (const row of rows.reverse()) {
@@ -58,7 +64,10 @@ export function search(
                 oldestWanted = places[limit - 1]!.time;
             }
         }
-        return { total, places: places.sort(newestFirst).slice(0, limit) };
+        return {
+            total: knownTotal ?? total,
+            places: places.sort(newestFirst).slice(0, limit),
+        };
     });
 }
 

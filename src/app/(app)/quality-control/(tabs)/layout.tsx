@@ -4,7 +4,7 @@ import { PageFrame } from "@/core/components/system/page-frame";
 import { LanguageRegion } from "@/core/components/ui/language";
 import { QualityTabs } from "@/features/conversation-lists/quality-tabs";
 import { requireViewer } from "@/server/auth/viewer";
-import { serveCounts } from "@/server/conversation-lists/serve-lists";
+import { countConversations } from "@/server/conversation-lists/count-conversations";
 import { serverContext } from "@/server/platform/server-context";
 
 import { Permitted } from "../../_components/permitted";
@@ -15,9 +15,10 @@ async function CountedTabs({
 }: {
     children: ReactNode;
 }): Promise<ReactNode> {
-    const counts = await serveCounts(
-        serverContext(await requireViewer()),
-    ).catch(() => undefined);
+    const ctx = serverContext(await requireViewer());
+    const counts = await Promise.resolve(ctx)
+        .then(countConversations)
+        .catch(() => undefined);
     return <QualityTabs initialCounts={counts}>{children}</QualityTabs>;
 }
 

@@ -1,5 +1,4 @@
 import type {
-    ConversationCounts,
     ConversationListQuery,
     ListedConversation,
 } from "@/lib/domain/conversation-lists/schemas";
@@ -8,10 +7,9 @@ import type { Page } from "@/lib/domain/schema-parts";
 import type { Context } from "../platform/context";
 import { inWorker } from "../platform/workers/in-worker";
 import { needsSearch } from "./list-conversations";
-import { countTask, listTask } from "./tasks";
+import { listTask } from "./tasks";
 
-// A whole list is answered in less time than a worker takes to be asked. A search always goes to one.
-
+/** A whole list is answered in less time than a worker takes to be asked. A search always goes to one. */
 export async function serveList(
     ctx: Context,
     query: ConversationListQuery,
@@ -19,10 +17,4 @@ export async function serveList(
     return needsSearch(ctx, query)
         ? inWorker(listTask, ctx, query)
         : listTask.run(ctx, query);
-}
-
-export async function serveCounts(ctx: Context): Promise<ConversationCounts> {
-    return needsSearch(ctx)
-        ? inWorker(countTask, ctx, undefined)
-        : countTask.run(ctx, undefined);
 }

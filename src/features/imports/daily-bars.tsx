@@ -8,6 +8,7 @@ import { classes } from "@/core/utils/classes";
 import { countOf, formatCount } from "@/core/utils/numbers";
 import { shiftDay, type Day } from "@/lib/domain/calendar";
 import type { DailyVolume } from "@/lib/domain/imports/schemas";
+import { sumOf } from "@/lib/domain/statistics/range";
 
 type DayVolume = DailyVolume["items"][number];
 
@@ -34,7 +35,7 @@ export function DailyBars({
     const [pointedAt, setPointedAt] = useState<DayVolume>();
     const counts = days.map(({ conversations }) => conversations);
     const busiest = Math.max(...counts);
-    const total = counts.reduce((sum, count) => sum + count, 0);
+    const total = sumOf(days, ({ conversations }) => conversations);
     // Today's export has usually not been made yet.
     const missed = days
         .filter(

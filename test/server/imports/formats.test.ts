@@ -376,6 +376,9 @@ describe("a table of messages", () => {
             Texto: "body",
         };
         await expect(load(table)).rejects.toThrow("no id column");
+        await expect(
+            load(table, { columns: { ...columns, Texto: "text" } }),
+        ).rejects.toThrow("no field “text”");
         await expect(load(table, { columns })).rejects.toThrow(
             "“04/03/2026” on line 4 could be day first or month first",
         );

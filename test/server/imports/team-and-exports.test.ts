@@ -79,6 +79,7 @@ describe("importing the care team", () => {
             "4;d@example.com;2.500",
             "5;e@example.com;$2500",
             "6;f@example.com;#N/A",
+            "7;;",
             "Total;;5000",
         ];
         const { created, skipped, rejected } = await load(
@@ -86,7 +87,7 @@ describe("importing the care team", () => {
         );
         expect([created, skipped]).toEqual([
             1,
-            [{ line: 10, reason: "A row of totals" }],
+            [{ line: 11, reason: "A row of totals" }],
         ]);
         const causes = [
             "Employee ID: the same as on line 2",
@@ -96,6 +97,7 @@ describe("importing the care team", () => {
             "can be read two ways",
             "“$2500” cannot be read",
             "“#N/A” is a spreadsheet's error",
+            "Email: missing",
         ];
         expect(rejected).toEqual(
             causes.map((cause, index) => ({

@@ -5,14 +5,13 @@ import type { Refusal } from "../../platform/refusal";
 import { overLimit, reasonOf, unreadable } from "../faults";
 import type { TextContent } from "../files/content";
 import {
-    isObject,
     readJsonValues,
     startLineOf,
     TOO_LONG,
-    type JsonObject,
     type JsonValue,
 } from "../files/json-values";
 import type { Entry, FileFacts, ReadOptions } from "../reading";
+import { isObject, type JsonObject } from "../values/json";
 import { readConversation } from "./record";
 import {
     isZendeskTicket,

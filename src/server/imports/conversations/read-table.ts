@@ -10,10 +10,10 @@ import type {
 import { reasonOf, ValueFault } from "../faults";
 import type { Content } from "../files/content";
 import { isBlank, type Cell } from "../files/header";
-import type { JsonObject } from "../files/json-values";
 import { openTable } from "../files/table";
 import type { Entry, FileFacts, ReadOptions } from "../reading";
 import { DateOrderClues } from "../values/date-order";
+import type { JsonObject } from "../values/json";
 import { isPlaceholder, saysTotal, TOTALS_ROW } from "../values/text";
 import { readConversation, readMessage } from "./record";
 import { groupRows, type ConversationRow, type RowGroup } from "./row-groups";

@@ -5,9 +5,9 @@ import type {
     IncomingMessage,
 } from "../../conversations/incoming";
 import { field, quoted, reasonOf, ValueFault } from "../faults";
-import { isObject, type JsonObject } from "../files/json-values";
 import type { ReadOptions } from "../reading";
 import { readInstant } from "../values/dates";
+import { isObject, type JsonObject } from "../values/json";
 import {
     isPlaceholder,
     keyOf,

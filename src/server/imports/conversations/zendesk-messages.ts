@@ -1,13 +1,8 @@
 import { DESCRIPTION_ID } from "../../conversations/incoming";
 import { field } from "../faults";
-import {
-    isObject,
-    objectsIn,
-    textOf,
-    type JsonObject,
-} from "../files/json-values";
 import type { ReadOptions } from "../reading";
 import { readInstant } from "../values/dates";
+import { isObject, objectsIn, textOf, type JsonObject } from "../values/json";
 import { keyOf, readBoolean } from "../values/text";
 import { splitTranscript } from "./zendesk-transcript";
 

@@ -2,13 +2,8 @@ import {
     DESCRIPTION_ID,
     type IncomingConversation,
 } from "../../conversations/incoming";
-import {
-    isObject,
-    objectsIn,
-    textOf,
-    type JsonObject,
-} from "../files/json-values";
 import type { Entry, ReadOptions } from "../reading";
+import { isObject, objectsIn, textOf, type JsonObject } from "../values/json";
 import { keyOf } from "../values/text";
 import { readConversation } from "./record";
 import { messagesOf } from "./zendesk-messages";

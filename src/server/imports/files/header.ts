@@ -89,6 +89,13 @@ export function matchColumns(
         vocabulary.fields.map((name) => [keyOf(name), name]),
     );
     const byAlias = fieldsByAlias(vocabulary);
+    for (const name of chosen.values()) {
+        if (name && !byName.has(keyOf(name)))
+            throw new ChoiceNeeded(
+                "columns",
+                `There is no field ${quoted(name)} to read a column as.`,
+            );
+    }
 
     const columns = headings.map((heading, index): ImportColumn => {
         const named = byName.get(keyOf(chosen.get(heading) ?? heading)) ?? null;

@@ -4,27 +4,12 @@ import { jsonParser, type Token } from "stream-json/core/parser.js";
 
 import { IMPORT_LIMITS, megabytes } from "@/lib/domain/imports/limits";
 
+import { isObject } from "../values/json";
+
 /** `item` is the place in an array, which may all be on one line. */
 export type JsonValue = { line: number; item?: number } & (
     { value: unknown } | { fault: string }
 );
-
-export type JsonObject = Record<string, unknown>;
-
-export function isObject(value: unknown): value is JsonObject {
-    return typeof value === "object" && value !== null && !Array.isArray(value);
-}
-
-export function objectsIn(value: unknown): JsonObject[] {
-    return Array.isArray(value) ? value.filter(isObject) : [];
-}
-
-/** Empty for anything but text or a number. */
-export function textOf(value: unknown): string {
-    return typeof value === "string" || typeof value === "number"
-        ? String(value)
-        : "";
-}
 
 const { nesting, recordCharacters, recordParts } = IMPORT_LIMITS;
 export const TOO_LONG = `Larger than the limit of ${megabytes(recordCharacters)} for one record`;

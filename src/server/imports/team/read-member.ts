@@ -47,9 +47,9 @@ export function readMember(
         if (isDay(name))
             return isPlaceholder(cell) ? null : readDay(cell, spelling);
         const label = readLabel(withoutFormulaGuard(String(cell)), 2000);
-        if (name === "Email" || name === "Manager's email")
-            return readAddress(label);
-        if (name === "Employee ID") return readEmployeeId(label);
+        if (name === "Email") return required(readAddress(label));
+        if (name === "Manager's email") return readAddress(label);
+        if (name === "Employee ID") return readEmployeeId(required(label));
         return name === "Manager ID" ? label && plainDigits(label) : label;
     }
 
@@ -73,8 +73,12 @@ function plainDigits(id: string): string {
     return number?.replace(/\D/g, "") ?? id;
 }
 
-function readEmployeeId(label: string | null | undefined): number {
+function required(label: string | null | undefined): string {
     if (!label) throw new ValueFault("missing");
+    return label;
+}
+
+function readEmployeeId(label: string): number {
     const digits = plainDigits(label);
     if (!/^\d+$/.test(digits))
         throw new ValueFault(`${quoted(label)} is not a whole number`);

@@ -110,11 +110,13 @@ test("an administrator finds, adds, reads, edits and deletes care-team members",
     await button("Cancel").click();
     await button("Discard").click();
 
-    await button("Edit Ana Ibáñez").click();
+    await button("View Ana Ibáñez").click();
+    await button("Edit").click();
     await field("Termination Date").fill("2030-06-30");
     await field("Is a manager").check();
     await button("Update").dblclick();
     await expect(toast).toContainText("Team member updated successfully");
+    await expect(button("View Ana Ibáñez")).toBeFocused();
     expect(getMember(app.world.ctx, 500)).toEqual({
         ...theirs,
         "Manager's email": "lead@example.com",

@@ -11,66 +11,76 @@ import { MemberDetails } from "./member-details";
 import { MemberFormDialog } from "./member-form-dialog";
 import { useOpenMember } from "./use-open-member";
 
-interface StoredMemberProps {
+const LOAD_FAILED = "The team member could not be loaded";
+
+interface MemberDialogProps {
     employeeId: number;
-    isEditing: boolean;
-    onEdit: () => unknown;
     onClose: () => unknown;
 }
 
-function StoredMember({
-    employeeId,
-    isEditing,
-    onEdit,
-    onClose,
-}: StoredMemberProps): ReactNode {
+function DetailsDialog({ employeeId, onClose }: MemberDialogProps): ReactNode {
+    const [, setOpen] = useOpenMember();
     const member = useMember(employeeId);
-    if (isEditing && member.data)
-        return <MemberFormDialog member={member.data} onClose={onClose} />;
-    if (isEditing && member.failureCount === 0) return <DialogLoading />;
     return (
         <Dialog
-            title={isEditing ? "Edit Team Member" : "Team Member Details"}
+            title="Team Member Details"
             className="max-w-2xl"
             footer={
                 member.data && (
-                    <Button variant="tinted" icon={<Pencil />} onClick={onEdit}>
+                    <Button
+                        variant="tinted"
+                        icon={<Pencil />}
+                        onClick={() => setOpen({ edit: employeeId })}>
                         Edit
                     </Button>
                 )
             }
             onClose={onClose}>
-            <QueryState
-                query={member}
-                errorText="The team member could not be loaded">
+            <QueryState query={member} errorText={LOAD_FAILED}>
                 {(loaded) => <MemberDetails member={loaded} />}
             </QueryState>
         </Dialog>
     );
 }
 
-/** The dialog that the address asks for. */
-export function MemberDialogs(): ReactNode {
-    const [open, setOpen] = useOpenMember();
-    const close = (): unknown => setOpen(null);
-    const employeeId = open.edit ?? open.view;
-    if (employeeId === null)
-        return (
-            <MemberFormDialog
-                known={{
-                    "Display Name": open.add_name,
-                    "Email": open.add_email ?? "",
-                }}
-                onClose={close}
-            />
-        );
+function EditDialog({ employeeId, onClose }: MemberDialogProps): ReactNode {
+    const member = useMember(employeeId);
+    if (member.data)
+        return <MemberFormDialog member={member.data} onClose={onClose} />;
+    if (member.failureCount === 0) return <DialogLoading />;
     return (
-        <StoredMember
-            key={employeeId}
-            employeeId={employeeId}
-            isEditing={open.edit !== null}
-            onEdit={() => setOpen({ view: null, edit: employeeId })}
-            onClose={close}
-        />
+        <Dialog
+            title="Edit Team Member"
+            className="max-w-2xl"
+            onClose={onClose}>
+            <QueryState query={member} errorText={LOAD_FAILED}>
+                {() => null}
+            </QueryState>
+        </Dialog>
+    );
+}
+
+/** The dialogs that the address asks for. The form opens over the details, which keep the row to give the focus back to. */
+export function MemberDialogs(): ReactNode {
+    const [{ view, edit, add, add_name, add_email }, setOpen] = useOpenMember();
+    const close = (): unknown => setOpen(null);
+    return (
+        <>
+            {view !== null && (
+                <DetailsDialog employeeId={view} onClose={close} />
+            )}
+            {edit !== null && (
+                <EditDialog key={edit} employeeId={edit} onClose={close} />
+            )}
+            {add && (
+                <MemberFormDialog
+                    known={{
+                        "Display Name": add_name,
+                        "Email": add_email ?? "",
+                    }}
+                    onClose={close}
+                />
+            )}
+        </>
     );
 }

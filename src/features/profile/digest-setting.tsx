@@ -40,7 +40,7 @@ export function DigestSetting(): ReactNode {
                 {({ wants_digest }) => (
                     <Switch
                         label="Daily digest"
-                        hint="New audits of your work, decided disputes and coaching plans."
+                        hint="New and amended audits of your work, decided disputes and coaching plans."
                         checked={
                             isPending
                                 ? Boolean(variables.wants_digest)

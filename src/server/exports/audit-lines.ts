@@ -3,14 +3,14 @@ import type { AuditExportQuery } from "@/lib/domain/exports/schemas";
 
 import { auditInScope } from "../people/scope";
 import type { Context } from "../platform/context";
-import { raw, sql } from "../platform/sql";
+import { raw, sql, type Sql } from "../platform/sql";
 import { csvLines, type CsvRow } from "./csv";
 
 const CONVERSATIONS_PER_PAGE = 100;
 
 const yesOrNo = (flag: string): string => `iif(${flag}, 'true', 'false')`;
 
-const COLUMNS = {
+const OF_AUDIT = {
     audit_id: "a.id",
     conversation_id: "c.id",
     conversation_date: "a.day",
@@ -30,30 +30,33 @@ const COLUMNS = {
     critical_failed: yesOrNo("a.critical_failed"),
     stated_score: "a.stated_score",
     was_drawn: yesOrNo("a.was_drawn"),
+};
+const OF_RESPONSE = {
     metric_id: "r.metric_id",
     metric_name: "m.name",
     weight: "m.weight",
     is_critical: yesOrNo("m.is_critical"),
     value: "r.value",
     comments: "r.comments",
-    general_notes: "a.general_notes",
 };
-const SELECTED = raw(
-    Object.entries(COLUMNS)
-        .map(([name, source]) => `${source} AS ${name}`)
-        .join(", "),
-);
 
-type ResponseRow = Record<keyof typeof COLUMNS, CsvRow[number]> & {
-    audited_at: number;
-};
+export const AUDIT_COLUMNS = [
+    ...Object.keys(OF_AUDIT),
+    ...Object.keys(OF_RESPONSE),
+    "general_notes",
+];
+const AUDITED_AT = AUDIT_COLUMNS.indexOf("audited_at");
+
+function jsonCells(columns: Record<string, string>): Sql {
+    return raw(`json_array(${Object.values(columns).join(", ")})`);
+}
+
+type AuditCells = [audit: CsvRow, responses: CsvRow[], notes: string | null];
 
 /** Excel takes this for a date, which it does not do with ISO 8601. */
 function localTime(time: number, timeZone: string): string {
     return wallClock(time, timeZone).replace("T", " ");
 }
-
-export const AUDIT_COLUMNS = Object.keys(COLUMNS);
 
 export interface Place {
     occurred_at: number;
@@ -84,23 +87,27 @@ export function auditLinesAfter(
         ORDER BY occurred_at, key LIMIT ${CONVERSATIONS_PER_PAGE}`);
     const last = page.at(-1);
     if (!last) return null;
-    const rows = db.all<ResponseRow>(sql`
-        SELECT ${SELECTED}
+    const audits = db.column<string>(sql`
+        SELECT json_array(${jsonCells(OF_AUDIT)}, json((
+            SELECT json_group_array(${jsonCells(OF_RESPONSE)} ORDER BY m.position)
+            FROM audit_responses r JOIN version_metrics m USING (metric_id)
+            WHERE r.audit_id = a.id AND m.version_id = a.version_id
+        )), a.general_notes)
         FROM json_each(${JSON.stringify(page.map(({ key }) => key))}) wanted
         CROSS JOIN conversations c ON c.key = wanted.value
         CROSS JOIN audits a INDEXED BY audits_by_conversation ON a.conversation_key = c.key
         JOIN scorecard_versions v ON v.id = a.version_id
         JOIN users u ON u.id = a.auditor_id
         LEFT JOIN people p ON p.id = a.agent_id
-        JOIN audit_responses r ON r.audit_id = a.id
-        JOIN version_metrics m ON m.version_id = a.version_id AND m.metric_id = r.metric_id
         WHERE a.kind = 'official' AND a.voided_at IS NULL AND ${auditInScope(ctx)}
-        ORDER BY wanted.rowid, m.position`);
-    const cells = rows.map((row) =>
-        Object.values({
-            ...row,
-            audited_at: localTime(row.audited_at, timeZone),
-        }),
-    );
+        ORDER BY wanted.rowid`);
+    const cells = audits.flatMap((json) => {
+        const [stored, responses, notes] = JSON.parse(json) as AuditCells;
+        const audit = stored.with(
+            AUDITED_AT,
+            localTime(Number(stored[AUDITED_AT]), timeZone),
+        );
+        return responses.map((response) => [...audit, ...response, notes]);
+    });
     return { lines: csvLines(cells, separator), last };
 }

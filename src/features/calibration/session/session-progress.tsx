@@ -1,15 +1,12 @@
 import type { ReactNode } from "react";
-import Link from "next/link";
-import { ChevronRight } from "lucide-react";
 
 import { Avatar } from "@/core/components/ui/avatar";
 import { Badge } from "@/core/components/ui/badge";
 import { Card } from "@/core/components/ui/card";
 import { ProgressBar } from "@/core/components/ui/progress-bar";
+import { ConversationLink } from "@/features/conversations/conversation-link";
 import type { Calibration } from "@/lib/domain/calibration/schemas";
 import { calibrationPath } from "@/lib/domain/paths";
-
-const ROW = "flex min-h-14 items-center gap-3 border-t px-4 py-2 sm:px-5";
 
 export function SessionProgress({
     session,
@@ -22,31 +19,22 @@ export function SessionProgress({
             <Card flush title="Conversations">
                 <ul>
                     {conversations.map(
-                        ({ id, subject, agent_name, submitted, own_turn }) => (
-                            <li key={id}>
-                                <Link
-                                    href={calibrationPath(session.id, id)}
-                                    prefetch={false}
-                                    className={`${ROW} -outline-offset-2 hover:bg-surface-2`}>
-                                    <div className="min-w-0 grow">
-                                        <p className="truncate font-medium">
-                                            #{id} {subject}
-                                        </p>
-                                        <p className="text-xs text-ink-muted">
-                                            {agent_name && `${agent_name} · `}
-                                            {submitted} of {participants.length}{" "}
-                                            have scored it
-                                        </p>
-                                    </div>
-                                    {own_turn === "owed" && (
-                                        <Badge tone="apricot">To score</Badge>
-                                    )}
-                                    {own_turn === "submitted" && (
-                                        <Badge tone="green">Scored</Badge>
-                                    )}
-                                    <ChevronRight className="text-ink-muted" />
-                                </Link>
-                            </li>
+                        ({ submitted, own_turn, ...conversation }) => (
+                            <ConversationLink
+                                key={conversation.id}
+                                href={calibrationPath(
+                                    session.id,
+                                    conversation.id,
+                                )}
+                                conversation={conversation}
+                                detail={`${submitted} of ${participants.length} have scored it`}>
+                                {own_turn === "owed" && (
+                                    <Badge tone="apricot">To score</Badge>
+                                )}
+                                {own_turn === "submitted" && (
+                                    <Badge tone="green">Scored</Badge>
+                                )}
+                            </ConversationLink>
                         ),
                     )}
                 </ul>
@@ -54,7 +42,9 @@ export function SessionProgress({
             <Card flush title="Progress">
                 <ul>
                     {participants.map(({ id, name, submitted }) => (
-                        <li key={id} className={ROW}>
+                        <li
+                            key={id}
+                            className="flex min-h-14 items-center gap-3 border-t px-4 py-2 sm:px-5">
                             <Avatar name={name} />
                             <div className="min-w-0 grow">
                                 <p className="font-medium">{name}</p>

@@ -7,7 +7,8 @@ import { sql } from "@/server/platform/sql";
 import { App } from "../support/app";
 import { Client } from "../support/client";
 import { fixture, fixturePath, ndjson } from "../support/imports";
-import { runOps, startServer } from "../support/server";
+import { runOps } from "../support/ops";
+import { startServer } from "../support/server";
 
 const app = new App();
 let admin: Client;

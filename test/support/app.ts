@@ -5,13 +5,8 @@ import { startSession } from "@/server/auth/sessions";
 import type { Context, User } from "@/server/platform/context";
 
 import { Client } from "./client";
-import {
-    AUTH_SECRET,
-    runOps,
-    startServer,
-    type CommandResult,
-    type Server,
-} from "./server";
+import { runOps, type CommandResult } from "./ops";
+import { AUTH_SECRET, startServer, type Server } from "./server";
 import { World } from "./world";
 
 export const SESSION_COOKIE = "authjs.session-token";

@@ -1,4 +1,4 @@
-import { execFile, spawn } from "node:child_process";
+import { spawn } from "node:child_process";
 import { once } from "node:events";
 import { createRequire } from "node:module";
 import { setTimeout as sleep } from "node:timers/promises";
@@ -82,31 +82,4 @@ export async function startServer(
             await closed;
         },
     };
-}
-
-export interface CommandResult {
-    code: number | null;
-    stdout: string;
-    stderr: string;
-}
-
-/** Runs `npm run ops -- ARGS` without npm's own start-up. */
-export function runOps(
-    args: string[],
-    settings: Record<string, string>,
-    input = "",
-): Promise<CommandResult> {
-    return new Promise((resolve) => {
-        const child = execFile(
-            process.execPath,
-            ["--import", "tsx", "src/cli/main.ts", ...args],
-            {
-                env: { ...process.env, TIME_ZONE: "", ...settings },
-                maxBuffer: Infinity,
-            },
-            (_error, stdout, stderr) =>
-                resolve({ code: child.exitCode, stdout, stderr }),
-        );
-        child.stdin?.end(input);
-    });
 }

@@ -94,6 +94,8 @@ test("a review finds its evidence among 2,000 messages, keeps the AI from agents
     await button(page, "Amend").click();
     await mark(page, "Empathy", "Excellent").click();
     await expect(page.getByRole("radio")).toHaveCount(0);
+    await button(page, "Home").click();
+    await button(page, "Keep editing").click();
     await button(page, "Save changes").click();
     await button(page, "Amend audit").click();
     await expectTexts(page, "Give a reason", "goes from 77% to 90%");

@@ -1,9 +1,9 @@
 "use client";
 
-import type { ReactNode } from "react";
+import { useRef, type ReactNode } from "react";
 import Link from "next/link";
-import { usePathname, useRouter } from "next/navigation";
-import { House, PanelLeft } from "lucide-react";
+import { usePathname } from "next/navigation";
+import { House, Menu, PanelLeft } from "lucide-react";
 
 import { Button } from "@/core/components/ui/button";
 import { IconButton } from "@/core/components/ui/icon-button";
@@ -14,7 +14,7 @@ import { useSidebar } from "./sidebar/sidebar-provider";
 
 export function TopBar(): ReactNode {
     const { mode, toggle } = useSidebar();
-    const router = useRouter();
+    const homeLink = useRef<HTMLAnchorElement>(null);
     const atHome = usePathname() === "/dashboard";
     return (
         <header className="sticky top-0 z-40 flex h-top-bar shrink-0 items-center gap-2.5 border-b-2 border-apricot-tint bg-surface-1 px-3 md:pr-4 md:pl-6 print:hidden">
@@ -25,6 +25,7 @@ export function TopBar(): ReactNode {
             </Button>
             <div className="flex md:w-60">
                 <Link
+                    ref={homeLink}
                     href="/dashboard"
                     prefetch={false}
                     className="flex rounded-lg">
@@ -34,7 +35,12 @@ export function TopBar(): ReactNode {
             <IconButton
                 label="Toggle sidebar"
                 aria-keyshortcuts="Control+B Meta+B"
-                icon={<PanelLeft className="size-4.5" />}
+                icon={
+                    <>
+                        <Menu className="size-5 md:hidden" />
+                        <PanelLeft className="size-4.5 max-md:hidden" />
+                    </>
+                }
                 onClick={toggle}
                 className={
                     mode === "none"
@@ -47,7 +53,8 @@ export function TopBar(): ReactNode {
                     variant="neutral"
                     size="sm"
                     icon={<House />}
-                    onClick={() => router.push("/dashboard")}
+                    // Through a link, which a form with unsaved changes can hold back.
+                    onClick={() => homeLink.current?.click()}
                     className="max-sm:ml-auto">
                     <span className="max-[19rem]:sr-only">Home</span>
                 </Button>

@@ -1,4 +1,5 @@
 import { useEffect, useState, type ReactNode } from "react";
+import { useRouter } from "next/navigation";
 
 import { ConfirmDialog } from "./confirm-dialog";
 import { useLanguage } from "./language";
@@ -18,12 +19,22 @@ const QUESTIONS = {
     },
 };
 
-/** Asks before a form with changes is closed, left by Back or unloaded. Close through `leave`, and render `question`. */
+/** The other page of this app that a click is about to open in this tab, if any. */
+function pageClickedTo(event: MouseEvent): string | undefined {
+    if (event.ctrlKey || event.metaKey || event.shiftKey) return;
+    const link = (event.target as Element).closest<HTMLAnchorElement>(
+        "a[href^='/']:not([target], [download])",
+    );
+    return link?.href === location.href ? undefined : link?.href;
+}
+
+/** Asks before a form with changes is closed, left by a link or Back, or unloaded. Close through `leave`, and render `question`. */
 export function useLeaveGuard(
     hasChanges: boolean,
     onClose: () => unknown,
 ): { leave: () => unknown; question: ReactNode } {
     const lang = useLanguage();
+    const router = useRouter();
     const [attempt, setAttempt] = useState<{ proceed: () => unknown }>();
 
     useEffect(() => {
@@ -31,25 +42,35 @@ export function useLeaveGuard(
         const guard = new AbortController();
         const { signal } = guard;
 
-        function holdBack(event: NavigateEvent): void {
-            if (event.navigationType !== "traverse" || !event.cancelable)
-                return;
+        function ask(event: Event, go: () => unknown): void {
             event.preventDefault();
-            const { key } = event.destination;
             setAttempt({
                 proceed() {
                     guard.abort();
-                    navigation.traverseTo(key);
+                    setAttempt(undefined);
+                    go();
                 },
             });
+        }
+
+        function holdBack(event: NavigateEvent): void {
+            const { key } = event.destination;
+            if (event.navigationType === "traverse" && event.cancelable)
+                ask(event, () => navigation.traverseTo(key));
+        }
+
+        function holdLink(event: MouseEvent): void {
+            const address = pageClickedTo(event);
+            if (address) ask(event, () => router.push(address));
         }
 
         addEventListener("beforeunload", (event) => event.preventDefault(), {
             signal,
         });
+        addEventListener("click", holdLink, { signal, capture: true });
         window.navigation?.addEventListener("navigate", holdBack, { signal });
         return () => guard.abort();
-    }, [hasChanges]);
+    }, [hasChanges, router]);
 
     return {
         leave: () =>

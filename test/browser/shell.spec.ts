@@ -10,6 +10,7 @@ import {
     test,
     visitAs,
 } from "../support/browser";
+import { latestToast } from "../support/controls";
 import { startServer } from "../support/server";
 import { PASSWORD } from "../support/world";
 
@@ -29,7 +30,10 @@ test("signing in leads back to the page asked for, and signing out closes it aga
     ).toBeVisible();
     await expect(page.getByText("Contact your administrator")).toBeVisible();
     await signInWith(page, "");
-    await expect(page.getByText("Please fill in all fields")).toBeVisible();
+    await signInWith(page, "");
+    await expect(page.getByText("Please fill in all fields")).toHaveCount(1);
+    await page.keyboard.press("Escape");
+    await expect(latestToast(page)).toBeHidden({ timeout: 2000 });
     await page.getByLabel("Email").fill("admin@example.com");
     await signInWith(page, "not the password");
     for (const text of [
@@ -39,6 +43,7 @@ test("signing in leads back to the page asked for, and signing out closes it aga
     ]) {
         await expect(page.getByText(text)).toBeVisible();
     }
+    await expect(page.getByRole("button", { name: "Sign in" })).toBeFocused();
     await expectAccessible(page);
 
     await signInWith(page, PASSWORD);
@@ -88,7 +93,7 @@ test("each role gets its own home cards, and a closed or unknown page says so", 
             "Access denied. This page is only available to administrators.",
         ),
     ).toBeVisible();
-    expect((await page.goto(`${app.url}/no/such/page`))?.status()).toBe(404);
+    expect((await page.goto(`${app.url}/no/such/100%`))?.status()).toBe(404);
     await expect(page.getByText("Oops! Page not found")).toBeVisible();
     await expectAccessible(page);
     await page.getByRole("link", { name: "Return to Home" }).click();
@@ -133,6 +138,8 @@ test("the sidebar collapses, is remembered, changes its layout and slides in on 
     await expect(page.getByRole("tooltip")).toHaveText("Reporting");
     await page.keyboard.press("Escape");
     await expect(page.getByRole("tooltip")).toBeHidden();
+    await page.getByRole("link", { name: "Coaching" }).focus();
+    await expect(page.getByRole("tooltip")).toHaveText("Coaching");
     await page.getByRole("radio", { name: "Never collapse" }).click();
     await expect(sidebar).toHaveCSS("width", "256px");
     await page.getByRole("radio", { name: "Hide" }).click();
@@ -149,6 +156,17 @@ test("the sidebar collapses, is remembered, changes its layout and slides in on 
     await expectAccessible(page);
     await page.getByRole("link", { name: "Team" }).click();
     await expect(page.getByRole("dialog")).toBeHidden();
+
+    // At twice the text size, a laptop has the phone's layout too.
+    await expect(page).toHaveURL(`${app.url}/team`);
+    const settings = await context.newCDPSession(page);
+    await settings.send("Page.setFontSizes", { fontSizes: { standard: 32 } });
+    await expect(
+        page.getByRole("button", { name: "Account menu" }),
+    ).toBeInViewport({ ratio: 1 });
+    await page.setViewportSize({ width: 1440, height: 900 });
+    await page.getByRole("button", { name: "Toggle sidebar" }).click();
+    await expect(page.getByRole("dialog", { name: "Menu" })).toBeVisible();
 });
 
 test("an expired session is renewed in place, keeping what was typed", async ({

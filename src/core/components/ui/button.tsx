@@ -11,7 +11,7 @@ import { Spinner } from "./spinner";
 import { SOLID, TINTED } from "./tones";
 
 const look = cva(
-    "inline-flex shrink-0 items-center justify-center gap-2 rounded-xl text-sm font-semibold whitespace-nowrap transition-[filter] select-none not-disabled:hover:brightness-115 disabled:cursor-not-allowed disabled:not-aria-busy:opacity-50",
+    "inline-flex shrink-0 items-center justify-center gap-2 rounded-xl text-sm font-semibold whitespace-nowrap transition-[filter] select-none not-disabled:hover:brightness-115 disabled:cursor-not-allowed disabled:not-aria-busy:opacity-50 aria-busy:cursor-wait",
     {
         variants: {
             variant: {
@@ -31,17 +31,10 @@ const look = cva(
 export interface ButtonProps
     extends ComponentProps<"button">, VariantProps<typeof look> {
     icon?: ReactNode;
-    /** Disables the button and swaps its icon for a spinner. */
+    /** Disables the button, which keeps the focus, and swaps its icon for a spinner. */
     busy?: boolean;
     /** Gives the button's look to its only child, such as a link. */
     asChild?: boolean;
-}
-
-/** The second click of a double click can arrive before the button has turned busy. */
-function ignoreRepeatedClick(event: MouseEvent): void {
-    if (event.detail < 2) return;
-    event.preventDefault();
-    event.stopPropagation();
 }
 
 export function Button({
@@ -58,10 +51,19 @@ export function Button({
     const Element = asChild ? Slot.Root : "button";
     // Before its script runs, the browser would send a form itself, with a password in the address.
     const tooEarly = !useHydrated() && rest.type === "submit";
+
+    function ignoreRepeatedClick(event: MouseEvent): void {
+        // The second click of a double click can arrive before the button has turned busy.
+        if (!busy && event.detail < 2) return;
+        event.preventDefault();
+        event.stopPropagation();
+    }
+
     return (
         <Element
             type={asChild ? undefined : "button"}
-            disabled={disabled || busy || tooEarly}
+            disabled={disabled || tooEarly}
+            aria-disabled={busy || undefined}
             aria-busy={busy || undefined}
             onClickCapture={
                 busy === undefined ? undefined : ignoreRepeatedClick

@@ -93,7 +93,10 @@ export function DataTable<Row>(props: DataTableProps<Row>): ReactNode {
     }
 
     return (
-        <ScrollArea label={label} className={props.className}>
+        <ScrollArea
+            label={label}
+            // Keeps a row that is scrolled to clear of the sticky headings.
+            className={classes("*:scroll-pt-10", props.className)}>
             <Table
                 aria-label={label}
                 className={classes(

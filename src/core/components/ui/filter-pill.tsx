@@ -1,6 +1,6 @@
 "use client";
 
-import type { ComponentProps, ReactNode } from "react";
+import type { ComponentProps, MouseEvent, ReactNode } from "react";
 import { ChevronDown, X } from "lucide-react";
 
 import { classes } from "@/core/utils/classes";
@@ -28,6 +28,13 @@ export function FilterPill({
 }: FilterPillProps): ReactNode {
     const texts = useTexts();
     const narrows = Boolean(summary && onClear);
+
+    function clear({ currentTarget }: MouseEvent): void {
+        // This button is about to go, and the focus would go with it.
+        currentTarget.parentElement?.querySelector("button")?.focus();
+        onClear?.();
+    }
+
     return (
         <div
             className={classes(
@@ -58,7 +65,7 @@ export function FilterPill({
                 <button
                     type="button"
                     aria-label={`${texts.clear}: ${label}`}
-                    onClick={onClear}
+                    onClick={clear}
                     className="absolute right-1.5 grid size-7 place-items-center rounded-lg text-apricot hover:bg-apricot/15">
                     <X className="size-3.5" />
                 </button>

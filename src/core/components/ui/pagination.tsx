@@ -1,6 +1,6 @@
 "use client";
 
-import type { ReactNode } from "react";
+import { useRef, type ReactNode } from "react";
 import { ChevronLeft, ChevronRight } from "lucide-react";
 
 import { Button } from "./button";
@@ -26,6 +26,7 @@ export function Pagination({
 }: PaginationProps): ReactNode {
     const texts = useTexts();
     const lang = useLanguage();
+    const foot = useRef<HTMLDivElement>(null);
     if (total === 0) return null;
 
     const pageCount = Math.ceil(total / pageSize);
@@ -37,8 +38,18 @@ export function Pagination({
     const last = Math.min(page * pageSize, total);
     const first = Math.min((page - 1) * pageSize + 1, last);
 
+    function turnTo(next: number): void {
+        if (next < 1 || next > pageCount) return;
+        onChange(next);
+        foot.current?.parentElement
+            ?.querySelector("tbody tr")
+            ?.scrollIntoView({ block: "nearest" });
+    }
+
     return (
-        <div className="flex flex-wrap items-center justify-center gap-x-4 gap-y-2 border-t px-2 py-3 sm:justify-between sm:px-5">
+        <div
+            ref={foot}
+            className="flex flex-wrap items-center justify-center gap-x-4 gap-y-2 border-t px-2 py-3 sm:justify-between sm:px-5">
             <p role="status" className="text-ink-muted">
                 {lang === "es"
                     ? `Mostrando ${first} a ${last} de ${total} resultados`
@@ -46,12 +57,12 @@ export function Pagination({
             </p>
             <nav
                 aria-label={texts.pages}
-                className="flex gap-1 *:min-w-8 *:px-2">
+                className="flex gap-1 *:min-w-8 *:px-2 *:aria-disabled:pointer-events-none *:aria-disabled:opacity-50">
                 <Button
                     variant="ghost"
                     size="sm"
-                    disabled={page <= 1}
-                    onClick={() => onChange(Math.min(page - 1, pageCount))}>
+                    aria-disabled={page <= 1}
+                    onClick={() => turnTo(Math.min(page - 1, pageCount))}>
                     <ChevronLeft />
                     <span className="max-sm:sr-only">{texts.previous}</span>
                 </Button>
@@ -64,15 +75,15 @@ export function Pagination({
                         variant={number === page ? "tinted" : "ghost"}
                         size="sm"
                         aria-current={number === page ? "page" : undefined}
-                        onClick={() => onChange(number)}>
+                        onClick={() => turnTo(number)}>
                         {number}
                     </Button>
                 ))}
                 <Button
                     variant="ghost"
                     size="sm"
-                    disabled={page >= pageCount}
-                    onClick={() => onChange(page + 1)}>
+                    aria-disabled={page >= pageCount}
+                    onClick={() => turnTo(page + 1)}>
                     <span className="max-sm:sr-only">{texts.next}</span>
                     <ChevronRight />
                 </Button>

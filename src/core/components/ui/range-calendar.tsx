@@ -23,6 +23,7 @@ const LOOK: Partial<ClassNames> = {
     weekday: "h-8 text-xs font-normal text-ink-muted",
     day: "p-0",
     day_button: "size-9 rounded-lg hover:bg-surface-3 focus-visible:relative",
+    hidden: "invisible",
     today: "font-bold text-apricot",
     range_start: `rounded-l-lg ${RANGE_END}`,
     range_middle: "bg-apricot-tint",
@@ -35,6 +36,10 @@ interface RangeCalendarProps {
     onChange: (range: DayRange) => void;
 }
 
+function between(...ends: [Date, Date]): { from: Date; to: Date } {
+    return { from: min(ends), to: max(ends) };
+}
+
 /** The first click marks one end of a range and the second completes it. */
 export function RangeCalendar({
     value,
@@ -42,17 +47,15 @@ export function RangeCalendar({
     onChange,
 }: RangeCalendarProps): ReactNode {
     const [anchor, setAnchor] = useState<Date>();
+    const [pointedAt, setPointedAt] = useState<Date>();
     const current = value
         ? { from: parseISO(value.from), to: parseISO(value.to) }
         : undefined;
 
     function pick(day: Date): void {
-        if (anchor)
-            onChange({
-                from: toDay(min([anchor, day])),
-                to: toDay(max([anchor, day])),
-            });
-        else setAnchor(day);
+        if (!anchor) return setAnchor(day);
+        const { from, to } = between(anchor, day);
+        onChange({ from: toDay(from), to: toDay(to) });
     }
 
     return (
@@ -62,8 +65,10 @@ export function RangeCalendar({
             weekStartsOn={1}
             today={parseISO(today)}
             defaultMonth={current?.to}
-            selected={anchor ? { from: anchor, to: anchor } : current}
+            selected={anchor ? between(anchor, pointedAt ?? anchor) : current}
             onSelect={(_range, day) => pick(day)}
+            onDayMouseEnter={(day) => setPointedAt(day)}
+            onDayFocus={(day) => setPointedAt(day)}
             classNames={LOOK}
         />
     );

@@ -24,8 +24,13 @@ function show(next: ShownToast[]): void {
     listeners.forEach((listener) => listener());
 }
 
+/** A message that is still showing takes the place of its twin. */
 export function toast(message: ToastMessage): void {
-    show([...shown, { ...message, id: ++lastId }].slice(-MOST_VISIBLE));
+    const others = shown.filter(
+        ({ title, description }) =>
+            title !== message.title || description !== message.description,
+    );
+    show([...others, { ...message, id: ++lastId }].slice(-MOST_VISIBLE));
 }
 
 /** An `onError` handler that shows the error's message under `title`. */

@@ -22,7 +22,7 @@ export function Toaster(): ReactNode {
             {toasts.map((toast) => (
                 <ToastCard key={toast.id} {...toast} />
             ))}
-            <Toast.Viewport className="fixed inset-x-2 top-2 z-60 mx-auto flex max-w-105 flex-col-reverse gap-2 rounded-xl print:hidden" />
+            <Toast.Viewport className="fixed inset-x-2 top-2 z-60 mx-auto flex max-w-105 flex-col-reverse gap-2 rounded-xl empty:outline-none print:hidden" />
         </Toast.Provider>
     );
 }

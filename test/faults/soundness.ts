@@ -63,8 +63,14 @@ const DERIVED: Record<string, [stored: string, workedOut: string]> = {
     ],
 };
 
-const FACTS = ["answer_facts", "audit_facts"];
-const TOTALS = ["audit_totals", "answer_totals", "paired_answer_totals"];
+const FACTS = ["answer_facts", "audit_facts", "dispute_facts"];
+const TOTALS = [
+    "audit_totals",
+    "answer_totals",
+    "paired_answer_totals",
+    "pair_totals",
+    "ai_totals",
+];
 
 function rowsOf(db: Database, query: string): string[] {
     return db.connection
@@ -101,6 +107,10 @@ function expectRollupsToMatchARebuild(db: Database): void {
     for (const table of [...FACTS, ...TOTALS])
         db.run(raw(`DELETE FROM ${table}`));
     db.run(sql`INSERT INTO restate_audit SELECT id FROM counted_audits`);
+    db.run(sql`INSERT INTO tally_ai_audit SELECT audit_id, 1 FROM ai_facts`);
+    db.run(
+        sql`INSERT INTO restate_disputes SELECT DISTINCT audit_id FROM disputes`,
+    );
     expect(kept).toEqual(rollups());
     db.connection.exec("ROLLBACK TO rebuild");
 }

@@ -227,6 +227,29 @@ test("the author decides only where there is nobody else", async () => {
     );
 });
 
+test("whoever amended an audit decides a later dispute of it only where there is no third person", async () => {
+    const audit = await floor.audit(world.users.agent, [3]);
+    const earlier = await dispute(audit.id, null);
+    world.clock += 1;
+    await submitAmendment(world.as("manager"), audit.id, {
+        reason: "Too kind",
+        responses: [{ metric_id: metric(0), value: 1 }],
+    });
+    const { id } = await dispute(audit.id, metric(0));
+    await refused(decideDispute(world.as("manager"), id, UPHOLD), "forbidden");
+    expect(
+        getDispute(world.as("manager"), earlier.id).decision_barrier,
+    ).toBeNull();
+
+    await world.db.transact(() =>
+        world.db.run(sql`UPDATE users SET is_active = 0 WHERE role = 'admin'`),
+    );
+    await refused(decideDispute(world.as("auditor"), id, UPHOLD), "forbidden");
+    expect((await decideDispute(world.as("manager"), id, UPHOLD)).status).toBe(
+        "upheld",
+    );
+});
+
 test("a manager who was audited can dispute it but not decide it", async () => {
     const { id } = await disputedFailure(world.users.manager);
     await refused(decideDispute(world.as("manager"), id, UPHOLD), "forbidden");

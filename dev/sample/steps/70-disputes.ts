@@ -111,8 +111,8 @@ export const step: SampleStep = async (world) => {
             )
             .map((id) => readAudit(ctx.db, id));
         const contestable = audits
-            .filter(shortfallOf)
-            .filter((_, index) => index % 3 === 0);
+            .filter((audit) => audit.was_drawn && shortfallOf(audit))
+            .filter((_, index) => index % 2 === 0);
         for (const audit of audits) {
             const fate = fates[contestable.indexOf(audit)];
             if (fate) await dispute(world, actor, audit, fate);

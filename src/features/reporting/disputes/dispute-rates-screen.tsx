@@ -16,12 +16,32 @@ import {
 import { queueAddress } from "@/features/disputes/queue-address";
 import type { RatedDisputes } from "@/lib/domain/disputes/schemas";
 import type { CoverageFilters } from "@/lib/domain/reports/queries";
+import type { Range } from "@/lib/domain/statistics/range";
 import { useDisputeRates } from "@/lib/services/disputes/hooks";
 
 import { FigureLink } from "../figures/figure-link";
 import { CsvButton } from "../frame/report-card";
 import { useReportView } from "../frame/report-view";
 import { RateTable } from "./rate-table";
+
+function Basis({
+    range,
+    hits,
+    of,
+}: {
+    range: Range;
+    hits: number;
+    of: string;
+}): ReactNode {
+    return (
+        <>
+            <p>95% range: {formatRange(range, formatRate)}</p>
+            <p>
+                {formatCount(hits)} of {of}
+            </p>
+        </>
+    );
+}
 
 function Headline({
     overall,
@@ -39,7 +59,13 @@ function Headline({
                     label="Dispute rate"
                     icon={<MessageSquareWarning />}
                     value={formatRate(dispute_rate.rate)}
-                    detail={`${formatCount(overall.disputed)} of ${countOf(overall.audits, "audit")} · 95% range: ${formatRange(dispute_rate, formatRate)}`}
+                    detail={
+                        <Basis
+                            range={dispute_rate}
+                            hits={overall.disputed}
+                            of={countOf(overall.audits, "audit")}
+                        />
+                    }
                 />
             )}
             <StatCard
@@ -59,9 +85,15 @@ function Headline({
                     )
                 }
                 detail={
-                    overturn_rate
-                        ? `${formatCount(overall.overturned)} of ${countOf(overall.decided, "decision")} · 95% range: ${formatRange(overturn_rate, formatRate)}`
-                        : "No dispute has been decided yet"
+                    overturn_rate ? (
+                        <Basis
+                            range={overturn_rate}
+                            hits={overall.overturned}
+                            of={countOf(overall.decided, "decision")}
+                        />
+                    ) : (
+                        "No dispute has been decided yet"
+                    )
                 }
             />
             <StatCard

@@ -67,19 +67,16 @@ const COLUMNS: ColumnDef<RateRow>[] = [
         header: "Overturned",
         accessorKey: "overturned",
         meta: FIGURE,
-        cell: ({ row: { original } }) =>
-            original.decided === 0 ? (
-                "0"
-            ) : (
-                <FigureLink
-                    href={queueAddress("/disputes", {
-                        ...original.filters,
-                        status: "decided",
-                    })}>
-                    {formatCount(original.overturned)} of{" "}
-                    {formatCount(original.decided)}
-                </FigureLink>
-            ),
+        cell: ({ row: { original } }) => (
+            <FigureLink
+                href={queueAddress("/disputes", {
+                    ...original.filters,
+                    status: "decided",
+                })}>
+                {formatCount(original.overturned)} of{" "}
+                {formatCount(original.decided)}
+            </FigureLink>
+        ),
     },
     {
         header: "Overturn rate",

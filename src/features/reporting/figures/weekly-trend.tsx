@@ -26,7 +26,7 @@ export function WeeklyTrend({
     weekHref,
     actions,
 }: WeeklyTrendProps): ReactNode {
-    const { format } = useDates();
+    const { format, today } = useDates();
     const { weeks, scorecard_changes } = overview;
     const firstMonday = weeks[0]?.id;
     if (!firstMonday) return null;
@@ -36,7 +36,8 @@ export function WeeklyTrend({
         week: weeks.find(({ id }) => id >= mondayOf(day)),
         words: `${name} changed to version ${version} on ${format(day, "d MMM")}.`,
     }));
-    const isOverAYear = countDays(firstMonday, weeks.at(-1)!.id) > 366;
+    const lastWeek = weeks.at(-1)!;
+    const isOverAYear = countDays(firstMonday, lastWeek.id) > 366;
     const points = weeks.map((week) => ({
         ...week,
         x: Math.ceil(countDays(firstMonday, week.id) / 7),
@@ -56,6 +57,10 @@ export function WeeklyTrend({
     return (
         <Card
             title={TITLE}
+            description={
+                lastWeek.id === mondayOf(today) &&
+                `The last point is this week so far: ${countOf(lastWeek.audits, "audit")}.`
+            }
             className="break-inside-avoid"
             actions={
                 <>

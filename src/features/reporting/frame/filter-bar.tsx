@@ -48,7 +48,7 @@ function useFilterPills(): Pill[] {
 export function FilterBar(): ReactNode {
     const { filters, setFilters } = useReportView();
     return (
-        <>
+        <div className="contents max-sm:*:grow">
             <DateRangeFilter
                 label="Period"
                 value={filters}
@@ -56,7 +56,7 @@ export function FilterBar(): ReactNode {
                 onChange={setFilters}
             />
             <Pills pills={useFilterPills()} onChange={setFilters} />
-        </>
+        </div>
     );
 }
 

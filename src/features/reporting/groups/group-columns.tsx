@@ -82,6 +82,7 @@ export function groupColumns(
     return [
         column.accessor("label", {
             header: heading,
+            meta: { className: "@lg:min-w-36" },
             sortingFn: (a, b) =>
                 a.original.label.localeCompare(b.original.label, "en", {
                     numeric: true,
@@ -128,7 +129,10 @@ export function groupColumns(
                     <RangeAxis scale={scale} />
                 </>
             ),
-            meta: { className: "w-[28%] py-0 @max-lg:hidden @2xl:w-[36%]" },
+            meta: {
+                className:
+                    "w-[28%] py-0 @max-lg:hidden @2xl:@max-4xl:w-[36%] @5xl:w-[36%]",
+            },
             cell: ({ row }) => (
                 <ScoreRange
                     score={row.original}

@@ -33,6 +33,7 @@ export function accountColumns(
         { header: "Role", accessorFn: ({ role }) => ROLE_TEXTS[role].name },
         {
             header: "Care team",
+            meta: { className: "sm:max-lg:hidden" },
             cell: ({ row }) => <CareTeamLink account={row.original} />,
         },
         {

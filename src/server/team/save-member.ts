@@ -1,4 +1,9 @@
-import type { MemberChanges, NewMember } from "@/lib/domain/team/schemas";
+import type {
+    Member,
+    MemberChanges,
+    MemberField,
+    NewMember,
+} from "@/lib/domain/team/schemas";
 
 import { keepingLeaversOut } from "../accounts/keep-leavers-out";
 import { recordActivity } from "../activity/record-activity";
@@ -61,6 +66,16 @@ export function insertMember(ctx: Context, member: NewMember): void {
     );
 }
 
+export function changedFields(
+    stored: Member,
+    changes: MemberChanges,
+): MemberField[] {
+    return MEMBER_FIELDS.filter(
+        (field) =>
+            changes[field] !== undefined && changes[field] !== stored[field],
+    );
+}
+
 /** Returns whether anything differed. */
 export function changeMember(
     ctx: Context,
@@ -68,10 +83,7 @@ export function changeMember(
     changes: MemberChanges,
 ): boolean {
     const stored = toMember(row);
-    const changed = MEMBER_FIELDS.filter(
-        (field) =>
-            changes[field] !== undefined && changes[field] !== stored[field],
-    );
+    const changed = changedFields(stored, changes);
     if (changed.length === 0) return false;
     const member = {
         ...stored,

@@ -69,6 +69,18 @@ describe("importing the care team", () => {
         });
     });
 
+    test("a dry run names the fields that it would change and clear", async () => {
+        await load(fixture("team.csv"));
+        const { notices } = await load(
+            `Employee ID,Team,${SALARY}\n4001,Ventas,\n4002,Posventa,\n4003,Posventa,`,
+            { dry_run: true },
+        );
+        expect(notices).toEqual([
+            "Of the stored members, it would change Team for 1.",
+            `Of the stored members, it would clear ${SALARY} for 2.`,
+        ]);
+    });
+
     test("a faulty row is rejected with its cause", async () => {
         const rows = [
             "1;a@example.com;2500",

@@ -5,13 +5,18 @@ import type { Context } from "../../platform/context";
 import { Refusal } from "../../platform/refusal";
 import { writeInSlices } from "../../platform/writes/write-in-slices";
 import { findMemberRow, MEMBER_FIELDS, toMember } from "../../team/member-rows";
-import { saveMember } from "../../team/save-member";
-import type { Importer } from "../importer";
+import { changedFields, saveMember } from "../../team/save-member";
+import type { Destination, Importer } from "../importer";
 import { readLabel } from "../values/text";
+import { FieldChanges } from "./field-changes";
 import type { MemberRecord } from "./read-member";
 import { readTeam } from "./read-team";
 
-function save(ctx: Context, record: MemberRecord): SaveOutcome {
+function save(
+    ctx: Context,
+    record: MemberRecord,
+    changes?: FieldChanges,
+): SaveOutcome {
     const row = findMemberRow(ctx.db, record["Employee ID"]);
     const stored = row && toMember(row);
     const Email = record.Email ?? stored?.Email;
@@ -22,19 +27,15 @@ function save(ctx: Context, record: MemberRecord): SaveOutcome {
             typeof value === "string" &&
             readLabel(value, Infinity) === record[name as MemberField],
     );
-    return saveMember(ctx, {
-        ...record,
-        ...Object.fromEntries(asTyped),
-        Email,
-    });
+    const member = { ...record, ...Object.fromEntries(asTyped), Email };
+    const outcome = saveMember(ctx, member);
+    if (stored) changes?.note(changedFields(stored, member), member);
+    return outcome;
 }
 
-export const teamImporter: Importer<MemberRecord> = {
-    fields: MEMBER_FIELDS,
-    read: readTeam,
-    cost: () => 20,
-    save,
-    dryRun: (ctx) => ({
+function dryRun(ctx: Context, notices: Set<string>): Destination<MemberRecord> {
+    const changes = new FieldChanges();
+    return {
         inBatch: (takeNext) =>
             writeInSlices(ctx.db, () => {
                 ctx.db.connection.exec("SAVEPOINT dry_run");
@@ -42,7 +43,16 @@ export const teamImporter: Importer<MemberRecord> = {
                 ctx.db.connection.exec("ROLLBACK TO dry_run");
                 return false;
             }),
-        save: (record) => save(ctx, record),
-    }),
+        save: (record) => save(ctx, record, changes),
+        close: () => changes.describe().forEach((line) => notices.add(line)),
+    };
+}
+
+export const teamImporter: Importer<MemberRecord> = {
+    fields: MEMBER_FIELDS,
+    read: readTeam,
+    cost: () => 20,
+    save,
+    dryRun,
     sample: (record) => record,
 };

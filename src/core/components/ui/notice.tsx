@@ -24,11 +24,11 @@ export function Notice({
         <div
             role={tone === "error" ? "alert" : "status"}
             className={classes(
-                "flex flex-wrap items-center gap-3 rounded-xl px-4 py-3",
+                "flex flex-wrap items-center justify-end gap-3 rounded-xl px-4 py-3",
                 fill,
                 className,
             )}>
-            <div className="flex min-w-0 grow basis-48 gap-3">
+            <div className="flex min-w-0 grow basis-64 gap-3">
                 <Icon className={classes("mt-0.5", text)} />
                 <div className="min-w-0 grow space-y-0.5">
                     {title && <p className="font-semibold">{title}</p>}

@@ -48,7 +48,7 @@ function useFilterPills(): Pill[] {
 export function FilterBar(): ReactNode {
     const { filters, setFilters } = useReportView();
     return (
-        <div className="contents max-sm:*:grow">
+        <div className="contents max-sm:*:max-w-full max-sm:*:grow">
             <DateRangeFilter
                 label="Period"
                 value={filters}

@@ -244,12 +244,10 @@ test("pages and totals equal a plain scan, whatever another connection writes an
             }
             await writer.db.transact(() => writes.forEach(apply));
 
-            const unfiltered = questions
-                .slice(0, 2)
-                .map((asked) => ({
-                    ...asked,
-                    query: { view: asked.query.view },
-                }));
+            const unfiltered = questions.slice(0, 2).map((asked) => ({
+                ...asked,
+                query: { view: asked.query.view },
+            }));
             for (const { query, role, limit } of [
                 ...questions,
                 ...unfiltered,

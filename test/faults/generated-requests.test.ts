@@ -1,7 +1,7 @@
 import { createHash } from "node:crypto";
 import { once } from "node:events";
 import { mkdtempSync, rmSync } from "node:fs";
-import { request, type IncomingMessage } from "node:http";
+import { Agent, request, type IncomingMessage } from "node:http";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import fc from "fast-check";
@@ -10,6 +10,7 @@ import * as z from "zod";
 
 import { ROLES, type Role } from "@/lib/domain/access";
 import { aiResult } from "@/lib/domain/ai/contract";
+import { IMPORT_LIMITS } from "@/lib/domain/imports/limits";
 import { createApiToken } from "@/server/accounts/api-tokens";
 import { signedHeaders } from "@/server/ai/signature";
 import { COMMAND_LINE, type Context } from "@/server/platform/context";
@@ -200,6 +201,39 @@ test("a body over the limit gets 413 from every route, before a byte of it is se
         unsent.destroy();
         expect.soft(response.statusCode, `${method} ${path}`).toBe(413);
     }
+});
+
+test("a body that is given up halfway leaves its connection fit for the next request", async () => {
+    const { headers } = await signIn("admin");
+    const agent = new Agent({ keepAlive: true, maxSockets: 1 });
+    async function statusOf(method: string, path: string, body?: Buffer) {
+        const sent = request(`${server.url}/api${path}`, {
+            method,
+            headers,
+            agent,
+            signal: AbortSignal.timeout(HANG_MS),
+        });
+        // Written before the end, it declares no length.
+        if (body) sent.write(body);
+        const [response] = await once(sent.end(), "response");
+        return response.resume().statusCode;
+    }
+    for (const path of [
+        "/scorecards",
+        "/imports/team",
+        "/auth/callback/credentials",
+    ]) {
+        expect(
+            await statusOf(
+                "POST",
+                path,
+                Buffer.alloc(IMPORT_LIMITS.fileBytes.team + 5e6),
+            ),
+            path,
+        ).toBe(413);
+        expect(await statusOf("GET", "/health"), path).toBe(200);
+    }
+    agent.destroy();
 });
 
 test("no generated sign-in request or page address gets a 500", async () => {

@@ -35,7 +35,7 @@ export interface EndpointContract<
     params?: z.ZodType<Params>;
     query?: z.ZodType<Query>;
     body?: z.ZodType<Body>;
-    /** In place of `body`: the handler reads `request.body` itself, and stops at this size. */
+    /** In place of `body`: the handler reads `chunksOf(request)` itself, and stops at this size. */
     rawBody?: { maxBytes: number };
     /** The JSON answered, or the media type of the Response that the handler builds. None means 204. */
     response?: z.ZodType<Result> | `${string}/${string}`;

@@ -3,10 +3,12 @@ import { STORAGE_FAULTS } from "@/lib/domain/storage-faults";
 import { log } from "../platform/log";
 import { isRefusal, STATUS_BY_CODE } from "../platform/refusal";
 import { storageFaultOf } from "../platform/storage-fault";
+import { discardRest } from "./request-body";
 
 const UNEXPECTED = "The server could not complete the request. Try again.";
 
 export function errorResponse(error: unknown, request: Request): Response {
+    discardRest(request);
     if (isRefusal(error)) {
         const { code, message, fields } = error;
         return Response.json(

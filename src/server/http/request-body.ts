@@ -16,6 +16,16 @@ export function refuseDeclaredOver(request: Request, maxBytes: number): void {
         throw tooLarge(maxBytes);
 }
 
+/** A reader that stops early leaves the rest to `discardRest`. */
+export function chunksOf({ body }: Request): AsyncIterable<Uint8Array> {
+    return (body ?? new Blob().stream()).values({ preventCancel: true });
+}
+
+/** A half-read body would hold up the next request on its connection. */
+export function discardRest({ body, bodyUsed }: Request): void {
+    if (bodyUsed) body?.pipeTo(new WritableStream()).catch(() => {});
+}
+
 /** Stops reading at the limit, since a chunked body declares no length. */
 export async function readText(
     request: Request,
@@ -23,9 +33,7 @@ export async function readText(
 ): Promise<string> {
     refuseDeclaredOver(request, maxBytes);
     try {
-        return request.body
-            ? await getStream(request.body, { maxBuffer: maxBytes })
-            : "";
+        return await getStream(chunksOf(request), { maxBuffer: maxBytes });
     } catch (error) {
         if (error instanceof MaxBufferError) throw tooLarge(maxBytes);
         throw new Refusal(

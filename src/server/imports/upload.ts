@@ -7,7 +7,7 @@ import type {
     ImportProgress,
 } from "@/lib/domain/imports/schemas";
 
-import { tooLarge } from "../http/request-body";
+import { chunksOf, tooLarge } from "../http/request-body";
 import type { Actor, Context } from "../platform/context";
 import { isRefusal } from "../platform/refusal";
 import { singleton } from "../platform/singleton";
@@ -34,7 +34,7 @@ async function* bodyOf(
     upload: Upload,
 ): AsyncGenerator<Uint8Array> {
     try {
-        for await (const chunk of request.body ?? []) {
+        for await (const chunk of chunksOf(request)) {
             upload.receivedBytes += chunk.length;
             if (upload.receivedBytes > maxBytes) throw tooLarge(maxBytes);
             yield chunk;

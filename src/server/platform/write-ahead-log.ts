@@ -1,42 +1,41 @@
 import { setTimeout as sleep } from "node:timers/promises";
 
 import type { Database } from "./database";
-import { sql } from "./sql";
+import { raw, sql } from "./sql";
 
 const ATTEMPTS = 500;
 const PAUSE_MS = 5;
 const PAGES_PER_CHECKPOINT = 1000;
-const PASSES = 4;
 
-function pagesToCopy(db: Database): number {
-    const { log, checkpointed } = db.get<{ log: number; checkpointed: number }>(
-        sql`PRAGMA wal_checkpoint(NOOP)`,
-    )!;
-    return log - checkpointed;
+type Mode = "NOOP" | "PASSIVE" | "FULL" | "TRUNCATE";
+type Pass = Record<"busy" | "log" | "checkpointed", number>;
+
+function pass(db: Database, mode: Mode): Pass {
+    return db.get<Pass>(sql`PRAGMA wal_checkpoint(${raw(mode)})`)!;
 }
 
 export function isCheckpointDue(db: Database): boolean {
-    return pagesToCopy(db) >= PAGES_PER_CHECKPOINT;
+    const { log, checkpointed } = pass(db, "NOOP");
+    return log - checkpointed >= PAGES_PER_CHECKPOINT;
 }
 
 /**
- * Copies the log into the database, keeping no writer waiting. The log starts afresh only once all
- * of it is copied, so later passes take what was written during the first.
+ * Copies the log into the database, and says whether all of it went. Only the last pass keeps
+ * writers waiting, and it has only what they wrote during the one before.
  */
-export function checkpoint(db: Database): void {
-    for (let pass = 0; pass < PASSES && pagesToCopy(db) > 0; pass++)
-        db.get(sql`PRAGMA wal_checkpoint(PASSIVE)`);
+export function checkpoint(db: Database, lastPass: Mode = "FULL"): boolean {
+    return (["PASSIVE", "PASSIVE", lastPass] as const).every((mode) => {
+        const { busy, log, checkpointed } = pass(db, mode);
+        return !busy && checkpointed === log;
+    });
 }
 
 /** The log keeps old copies of pages, erased text included. False if a long read, such as a backup, is in the way. */
-export async function emptyWriteAheadLog({
-    connection,
-}: Database): Promise<boolean> {
+export async function emptyWriteAheadLog(db: Database): Promise<boolean> {
     for (let attempt = 0; attempt < ATTEMPTS; attempt++) {
-        const isBusy = connection.pragma("wal_checkpoint(TRUNCATE)", {
-            simple: true,
-        });
-        if (!isBusy) return true;
+        // Another connection's checkpoint may take long, but it ends.
+        while (pass(db, "PASSIVE").busy) await sleep(PAUSE_MS);
+        if (checkpoint(db, "TRUNCATE")) return true;
         await sleep(PAUSE_MS);
     }
     return false;

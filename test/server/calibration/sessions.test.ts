@@ -126,7 +126,7 @@ test("drafts and audits of a calibration change no table but their own and the l
     });
     const tables = world.db.column<string>(sql`
         SELECT name FROM sqlite_schema
-        WHERE type = 'table' AND name NOT IN ('calibration_turns', 'audits', 'audit_responses', 'activity')`);
+        WHERE type = 'table' AND name NOT IN ('calibration_turns', 'audits', 'audit_responses', 'activity', 'activity_counts')`);
     const contents = () =>
         [...tables, "counted_audits"].map((name) => [
             name,

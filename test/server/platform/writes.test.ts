@@ -50,6 +50,13 @@ test("a transaction that fails leaves nothing, and no write runs outside one", a
     );
 });
 
+test("work that returns a promise is refused, and undone", async () => {
+    await expect(
+        world.db.transact(async () => mark(world.db, "half")),
+    ).rejects.toThrow("cannot await");
+    expect(marksIn(world.db)).toEqual([]);
+});
+
 test("a write waits for another connection's lock without blocking its thread", async () => {
     const other = openDatabase(world.file);
     other.connection.exec("BEGIN IMMEDIATE");

@@ -36,6 +36,7 @@ function save(
 function dryRun(ctx: Context, notices: Set<string>): Destination<MemberRecord> {
     const changes = new FieldChanges();
     return {
+        // One step for the whole batch, whose rows must see each other before all are undone.
         inBatch: (takeNext) =>
             writeInSlices(ctx.db, () => {
                 ctx.db.connection.exec("SAVEPOINT dry_run");

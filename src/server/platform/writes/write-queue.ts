@@ -52,6 +52,8 @@ export class WriteQueue {
         try {
             // A savepoint copies each page that changes, which a lone write can do without.
             const result = isAlone ? work() : this.db.atomically(work);
+            if (result instanceof Promise)
+                throw new TypeError("A transaction cannot await anything");
             return () => resolve(result);
         } catch (error) {
             // On a fault such as a full disk, SQLite has undone the others too.

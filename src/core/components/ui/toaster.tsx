@@ -1,6 +1,6 @@
 "use client";
 
-import { useSyncExternalStore, type ReactNode } from "react";
+import { useDeferredValue, useSyncExternalStore, type ReactNode } from "react";
 import { X } from "lucide-react";
 import { Toast } from "radix-ui";
 
@@ -16,7 +16,10 @@ import {
 } from "./toast";
 
 export function Toaster(): ReactNode {
-    const toasts = useSyncExternalStore(watchToasts, shownToasts, shownToasts);
+    // Deferred, so that the change which a toast reports is drawn first.
+    const toasts = useDeferredValue(
+        useSyncExternalStore(watchToasts, shownToasts, shownToasts),
+    );
     return (
         <Toast.Provider duration={5000} swipeDirection="up">
             {toasts.map((toast) => (

@@ -1,3 +1,4 @@
+import { availableParallelism } from "node:os";
 import { defineConfig } from "vitest/config";
 
 export default defineConfig({
@@ -5,6 +6,8 @@ export default defineConfig({
     test: {
         include: ["{src,dev,test}/**/*.test.ts"],
         setupFiles: ["test/support/seed-properties.ts"],
+        // On two cores Vitest would run one file at a time, and many mostly wait.
+        maxWorkers: Math.max(2, availableParallelism() - 1),
         testTimeout: 60_000,
         hookTimeout: 60_000,
         reporters: [

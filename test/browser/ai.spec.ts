@@ -122,6 +122,7 @@ test("batches of the selection and of the filter show progress, pause, retry and
         await rowOf(page, id).getByRole("checkbox").check();
     await press("Enviar la selección a la IA");
     await press("Enviar 2 conversaciones");
+    await expect(page.getByRole("dialog")).toBeHidden();
     await expect(page.getByText("2 de 2 auditadas")).toBeVisible();
     await press("Cerrar");
 

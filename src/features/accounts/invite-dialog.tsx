@@ -3,6 +3,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useForm } from "react-hook-form";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
 import { Input } from "@/core/components/ui/input";
@@ -70,16 +71,11 @@ export function InviteDialog({
                     ? "Each person gets a mail with a link to choose their password."
                     : "No mail server is set, so you get a link to pass on to each person."
             }
-            onClose={() => isPending || onClose()}
+            onClose={onClose}
             onSubmit={fromTeam ? inviteMembers : inviteAddress}
             footer={
                 <>
-                    <Button
-                        variant="neutral"
-                        disabled={isPending}
-                        onClick={onClose}>
-                        Cancel
-                    </Button>
+                    <CancelButton />
                     <Button
                         type="submit"
                         busy={isPending}

@@ -4,6 +4,7 @@ import { useState, type ReactNode } from "react";
 import { Sparkles } from "lucide-react";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Checkbox } from "@/core/components/ui/checkbox";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
@@ -53,9 +54,7 @@ export function BatchDialog({
             onClose={onClose}
             footer={
                 <>
-                    <Button variant="neutral" onClick={onClose}>
-                        Cancelar
-                    </Button>
+                    <CancelButton />
                     <Button
                         icon={<Sparkles />}
                         disabled={count === 0}

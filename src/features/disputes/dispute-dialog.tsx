@@ -5,6 +5,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { Controller, useForm } from "react-hook-form";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
 import { Select } from "@/core/components/ui/select";
@@ -76,9 +77,7 @@ export function DisputeDialog({
             bodyClassName="space-y-4"
             footer={
                 <>
-                    <Button variant="neutral" onClick={leave}>
-                        Cancel
-                    </Button>
+                    <CancelButton />
                     <Button type="submit" busy={raise.isPending}>
                         Send dispute
                     </Button>

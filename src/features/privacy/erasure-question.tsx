@@ -1,6 +1,7 @@
 import type { ReactNode } from "react";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 
 interface ErasureQuestionProps {
@@ -27,9 +28,7 @@ export function ErasureQuestion({
             bodyClassName="space-y-2"
             footer={
                 <>
-                    <Button variant="neutral" onClick={dialog.onClose}>
-                        Cancel
-                    </Button>
+                    <CancelButton />
                     <Button
                         variant="danger"
                         disabled={!onConfirm}

@@ -3,12 +3,12 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useForm } from "react-hook-form";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
 import { useLanguage } from "@/core/components/ui/language";
 import { Textarea } from "@/core/components/ui/textarea";
 import { toast } from "@/core/components/ui/toast";
-import { useTexts } from "@/core/components/ui/use-texts";
 import { MAX_REASON_LENGTH, skipRequest } from "@/lib/domain/sampling/schemas";
 import { useSkipConversation } from "@/lib/services/queue/hooks";
 
@@ -49,7 +49,7 @@ export function SkipDialog({
     onClose: () => void;
 }): ReactNode {
     const lang = useLanguage();
-    const texts = { ...useTexts(), ...TEXTS[lang] };
+    const texts = TEXTS[lang];
     const form = useForm({ resolver: zodResolver(skipRequest) });
     const { mutate, isPending, error } = useSkipConversation(conversationId);
 
@@ -70,9 +70,7 @@ export function SkipDialog({
     );
     const footer = (
         <>
-            <Button variant="neutral" onClick={onClose}>
-                {texts.cancel}
-            </Button>
+            <CancelButton />
             <Button type="submit" busy={isPending}>
                 {texts.confirm}
             </Button>

@@ -1,6 +1,7 @@
 import { useState, type ReactNode } from "react";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
 import { Input } from "@/core/components/ui/input";
@@ -62,9 +63,7 @@ export function DrawDialog({
         );
     const footer = (
         <>
-            <Button variant="neutral" onClick={onClose}>
-                Cancel
-            </Button>
+            <CancelButton />
             <Button
                 type="submit"
                 busy={isPending}

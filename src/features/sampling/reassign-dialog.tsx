@@ -3,6 +3,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useController, useForm } from "react-hook-form";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { toast } from "@/core/components/ui/toast";
 import { countOf, formatCount } from "@/core/utils/numbers";
@@ -51,9 +52,7 @@ export function ReassignDialog({
     );
     const footer = (
         <>
-            <Button variant="neutral" onClick={onClose}>
-                Cancel
-            </Button>
+            <CancelButton />
             <Button type="submit" busy={isPending}>
                 Reassign
             </Button>

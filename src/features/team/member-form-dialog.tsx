@@ -1,6 +1,7 @@
 import type { ReactNode } from "react";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Notice } from "@/core/components/ui/notice";
 import { useLeaveGuard } from "@/core/components/ui/use-leave-guard";
@@ -69,9 +70,7 @@ export function MemberFormDialog({
                             {errors.root.message}
                         </Notice>
                     )}
-                    <Button variant="neutral" onClick={leave}>
-                        Cancel
-                    </Button>
+                    <CancelButton />
                     <Button type="submit" busy={isSubmitting}>
                         {member ? "Update" : "Create"}
                     </Button>

@@ -3,9 +3,9 @@
 import type { ReactNode } from "react";
 
 import { Button } from "./button";
+import { CancelButton } from "./cancel-button";
 import { Dialog } from "./dialog";
 import type { ModalProps } from "./modal-frame";
-import { useTexts } from "./use-texts";
 
 interface ConfirmDialogProps extends Omit<ModalProps, "footer" | "onSubmit"> {
     confirmLabel: string;
@@ -24,15 +24,12 @@ export function ConfirmDialog({
     busy,
     ...rest
 }: ConfirmDialogProps): ReactNode {
-    const texts = useTexts();
     return (
         <Dialog
             role="alertdialog"
             footer={
                 <>
-                    <Button variant="neutral" onClick={() => rest.onClose()}>
-                        {cancelLabel ?? texts.cancel}
-                    </Button>
+                    <CancelButton>{cancelLabel}</CancelButton>
                     <Button
                         variant={destructive ? "danger" : "primary"}
                         busy={busy}

@@ -9,7 +9,7 @@ const loadLayer = () => import("./modal-layer");
 export interface ModalProps {
     /** Leave it out to show the modal for as long as it is rendered. */
     open?: boolean;
-    /** Called on Escape, the close button and a click outside. */
+    /** Called on Escape, the close button, `CancelButton` and a click outside, but not during a write. */
     onClose: () => unknown;
     title: ReactNode;
     description?: ReactNode;

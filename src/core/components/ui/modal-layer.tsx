@@ -4,21 +4,22 @@ import { useState, type ReactNode, type SyntheticEvent } from "react";
 import { X } from "lucide-react";
 import { Dialog as Primitive } from "radix-ui";
 
+import { useIsWriting } from "@/core/hooks/use-is-writing";
 import { classes } from "@/core/utils/classes";
 
 import { Button } from "./button";
+import { CloseModalContext } from "./cancel-button";
 import { useLanguage } from "./language";
 import type { ModalFrameProps } from "./modal-frame";
 import { useTexts } from "./use-texts";
 
 export function ModalLayer({
     open,
-    onClose,
     backdropClassName,
     ...rest
 }: ModalFrameProps): ReactNode {
     return (
-        <Primitive.Root open={open} onOpenChange={() => onClose()}>
+        <Primitive.Root open={open} onOpenChange={() => rest.onClose()}>
             <Primitive.Portal>
                 <Primitive.Overlay
                     className={classes(
@@ -47,14 +48,21 @@ function Panel({
     title,
     description,
     footer,
+    onClose,
     onSubmit,
     className,
     bodyClassName,
     children,
-}: Omit<ModalFrameProps, "onClose" | "backdropClassName">): ReactNode {
+}: Omit<ModalFrameProps, "backdropClassName">): ReactNode {
     const texts = useTexts();
     // Radix gives the focus back only to a trigger of its own, and these modals have none.
     const [opener] = useState(findOpener);
+    // Closing would not stop the write, only hide how it ends and drop what was typed.
+    const isWriting = useIsWriting();
+
+    function stayWhileWriting(event: Event): void {
+        if (isWriting) event.preventDefault();
+    }
 
     function submit(event: SyntheticEvent<HTMLFormElement>): void {
         event.preventDefault();
@@ -64,7 +72,7 @@ function Panel({
     }
 
     const content = (
-        <>
+        <CloseModalContext value={isWriting ? null : onClose}>
             {children && (
                 <div
                     className={classes(
@@ -83,7 +91,7 @@ function Panel({
                     {footer}
                 </div>
             )}
-        </>
+        </CloseModalContext>
     );
 
     return (
@@ -91,6 +99,8 @@ function Panel({
             role={role}
             lang={useLanguage()}
             {...(!description && { "aria-describedby": undefined })}
+            onEscapeKeyDown={stayWhileWriting}
+            onInteractOutside={stayWhileWriting}
             onCloseAutoFocus={() =>
                 opener instanceof HTMLElement && opener.focus()
             }
@@ -124,6 +134,7 @@ function Panel({
                     size="sm"
                     aria-label={texts.close}
                     icon={<X />}
+                    disabled={isWriting}
                     className="absolute top-4 right-4 w-8 px-0"
                 />
             </Primitive.Close>

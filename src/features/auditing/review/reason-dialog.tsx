@@ -1,6 +1,7 @@
 import { useState, type ReactNode } from "react";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
 import type { ModalProps } from "@/core/components/ui/modal-frame";
@@ -32,9 +33,7 @@ export function ReasonDialog({
             onSubmit={() => (isBlank ? setWasTried(true) : onConfirm(reason))}
             footer={
                 <>
-                    <Button variant="neutral" onClick={() => rest.onClose()}>
-                        Cancel
-                    </Button>
+                    <CancelButton />
                     <Button
                         type="submit"
                         variant={destructive ? "danger" : "primary"}

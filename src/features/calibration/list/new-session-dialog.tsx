@@ -4,6 +4,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useController, useForm, type Control } from "react-hook-form";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
 import { Input } from "@/core/components/ui/input";
@@ -95,9 +96,7 @@ export function NewSessionDialog({
             onSubmit={form.handleSubmit(start)}
             footer={
                 <>
-                    <Button variant="neutral" onClick={onClose}>
-                        Cancel
-                    </Button>
+                    <CancelButton />
                     <Button
                         type="submit"
                         busy={creation.isPending || creation.isSuccess}>

@@ -5,6 +5,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useController, useForm, useWatch } from "react-hook-form";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Field } from "@/core/components/ui/field";
 import { Input } from "@/core/components/ui/input";
@@ -102,9 +103,7 @@ export function PlanDialog({
             )}
             footer={
                 <>
-                    <Button variant="neutral" onClick={leave}>
-                        Cancel
-                    </Button>
+                    <CancelButton />
                     <Button type="submit" busy={busy}>
                         {submitLabel}
                     </Button>

@@ -1,6 +1,7 @@
 import { useState, type ReactNode } from "react";
 
 import { Button } from "@/core/components/ui/button";
+import { CancelButton } from "@/core/components/ui/cancel-button";
 import { Dialog } from "@/core/components/ui/dialog";
 import { Tabs } from "@/core/components/ui/tabs";
 import { useLeaveGuard } from "@/core/components/ui/use-leave-guard";
@@ -70,9 +71,7 @@ export function ScorecardDialog({
                             hechas no cambian.
                         </p>
                     )}
-                    <Button variant="neutral" onClick={leave}>
-                        Cancelar
-                    </Button>
+                    <CancelButton />
                     <Button type="submit" busy={isSubmitting}>
                         {isSubmitting ? "Guardando..." : action}
                     </Button>

@@ -35,6 +35,12 @@ const DERIVED: Record<string, [stored: string, workedOut: string]> = {
         "SELECT * FROM conversation_volume",
         "SELECT day, coalesce(agent_id, 0), count(*) FROM conversations GROUP BY 1, 2",
     ],
+    "weekly volume": [
+        "SELECT * FROM weekly_volume WHERE conversations <> 0",
+        `SELECT date(day, -((strftime('%w', day) + 6) % 7) || ' days'), channel_label,
+            coalesce(language, ''), coalesce(agent_id, 0), count(*)
+        FROM conversations GROUP BY 1, 2, 3, 4`,
+    ],
     "answers per audit": [
         "SELECT audit_id, metric_id FROM audit_responses",
         "SELECT a.id, m.metric_id FROM audits a JOIN version_metrics m USING (version_id)",

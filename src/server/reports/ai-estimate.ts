@@ -12,7 +12,7 @@ import type { Database } from "../platform/database";
 import { AI_AUDITS, PAIRS } from "./ai-ledgers";
 import type { Member, Slice } from "./slice";
 import { addUp } from "./totals";
-import { countConversations } from "./volume";
+import { conversationsInSlice } from "./volume";
 
 /** Each agent's pairs, with what the AI made of all their conversations. An agent with none of their own is dropped. */
 export function pairsByAgent(
@@ -66,7 +66,7 @@ export function assistedEstimate(
             conversations,
             share: Math.min(
                 1,
-                conversations / countConversations(ctx, slice, agents),
+                conversations / conversationsInSlice(ctx, slice, agents),
             ),
         },
     };

@@ -13,7 +13,7 @@ const LOST_PER_POINT = 1_000_000;
 
 export const ANSWERS: Ledger<"sum" | "squares" | "lost"> = {
     totals: "answer_totals",
-    facets: ["scorecard", "agent"],
+    facets: ["scorecard", "csat", "channel", "language", "agent"],
     facts: "audit_facts f CROSS JOIN answer_facts r ON r.audit_id = f.audit_id AND answer > 0",
     measures: {
         count: "1",

@@ -1,4 +1,4 @@
-import { dayStart, shiftDay } from "@/lib/domain/calendar";
+import { dayStart, mondayOf, shiftDay, type Day } from "@/lib/domain/calendar";
 
 import type { Context } from "../platform/context";
 import { allOf, anyOf, sql, type Sql } from "../platform/sql";
@@ -6,19 +6,35 @@ import type { Member, Slice } from "./slice";
 
 type Audited = { agent: Member }[];
 
-/** The daily counts know no channel or language, so those filters read the conversations themselves. */
-function countsInPeriod({ timeZone }: Context, { from, to, only }: Slice): Sql {
-    const { channel, language } = only;
+/** From `first` up to, but not including, `end`. The status opens an index that goes on by time. */
+function eachConversation({ timeZone }: Context, first: Day, end: Day): Sql {
+    return sql`
+        SELECT coalesce(agent_id, 0) AS agent, channel_label AS channel, coalesce(language, '') AS language, 1 AS conversations
+        FROM conversations WHERE status IN ('pending', 'audited')
+            AND occurred_at >= ${dayStart(first, timeZone)} AND occurred_at < ${dayStart(end, timeZone)}`;
+}
+
+/** Whole weeks come from their counts, and the odd days from the conversations themselves. */
+function countsByKind(ctx: Context, { from, to }: Slice): Sql {
+    const end = shiftDay(to, 1);
+    const firstMonday = mondayOf(shiftDay(from, 6));
+    const lastMonday = mondayOf(end);
+    if (firstMonday >= lastMonday) return eachConversation(ctx, from, end);
+    return sql`
+        SELECT agent, channel, language, conversations FROM weekly_volume WHERE week >= ${firstMonday} AND week < ${lastMonday}
+        UNION ALL ${eachConversation(ctx, from, firstMonday)}
+        UNION ALL ${eachConversation(ctx, lastMonday, end)}`;
+}
+
+function countsInPeriod(ctx: Context, slice: Slice): Sql {
+    const { channel, language } = slice.only;
     if (!channel && !language)
-        return sql`SELECT agent_id AS agent, conversations FROM conversation_volume WHERE day BETWEEN ${from} AND ${to}`;
+        return sql`SELECT agent_id AS agent, conversations FROM conversation_volume WHERE day BETWEEN ${slice.from} AND ${slice.to}`;
     const matches = allOf(
-        // It opens an index that goes on by time.
-        sql`status IN ('pending', 'audited')`,
-        sql`occurred_at >= ${dayStart(from, timeZone)} AND occurred_at < ${dayStart(shiftDay(to, 1), timeZone)}`,
-        channel && sql`channel_label IN ${anyOf(channel)}`,
-        language && sql`coalesce(language, '') IN ${anyOf(language)}`,
+        channel && sql`channel IN ${anyOf(channel)}`,
+        language && sql`language IN ${anyOf(language)}`,
     );
-    return sql`SELECT coalesce(agent_id, 0) AS agent, 1 AS conversations FROM conversations WHERE ${matches}`;
+    return sql`SELECT agent, conversations FROM (${countsByKind(ctx, slice)}) WHERE ${matches}`;
 }
 
 /**
@@ -47,7 +63,7 @@ export function conversationsByAgent(
     return new Map(rows.map(({ agent, count }) => [agent, count]));
 }
 
-export function countConversations(
+export function conversationsInSlice(
     ctx: Context,
     slice: Slice,
     audited: Audited,

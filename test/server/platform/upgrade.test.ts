@@ -20,7 +20,7 @@ import { expectSoundDatabase } from "../../faults/soundness";
 /** Each was written by the release that it is named after. */
 const DATABASES = "test/fixtures/databases";
 /** Worked out afresh in another shape. The soundness check covers them. */
-const REBUILT_TABLES = ["conversation_counts"];
+const REBUILT_TABLES = ["conversation_counts", "answer_totals"];
 
 test.for(readdirSync(DATABASES))(
     "%s opens with every stored value, and with totals that agree with them",

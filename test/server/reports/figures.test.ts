@@ -6,6 +6,7 @@ import { FILTER_OF_FACET } from "@/lib/domain/reports/facets";
 import { readAiReport } from "@/server/reports/ai-agreement";
 import { pairsByAgent } from "@/server/reports/ai-estimate";
 import { listReportedAudits } from "@/server/reports/audit-list";
+import { readCoverage } from "@/server/reports/coverage";
 import { readHeatMap } from "@/server/reports/heat-map";
 import { readMetrics } from "@/server/reports/metrics";
 import { readOverview } from "@/server/reports/overview";
@@ -156,6 +157,20 @@ function checkLists(ctx, filters, audits, pairs): void {
     }
 }
 
+function checkVolume(ctx, { from, to }, conversations): void {
+    for (const kind of [
+        {},
+        { channel: "Chat" },
+        { language: "(none)" },
+        { channel: "E-mail", language: "es" },
+    ]) {
+        const asked = { from, to, ...kind };
+        expect(readCoverage(ctx, asked).conversations).toBe(
+            filtered(conversations, asked).length,
+        );
+    }
+}
+
 function checkAgreement(ctx, filters, pairs): void {
     const { items, ...summary } = readAiReport(ctx, filters);
     expect(summary).toMatchObject({
@@ -235,6 +250,11 @@ test("after any history, every figure equals a plain recomputation from the audi
                         auditsOf(world, "official"),
                         auditsOf(world, "ai"),
                     ];
+                    const conversations = world.db
+                        .prepare(
+                            "SELECT agent_id, day, channel_label AS channel, coalesce(language, '(none)') AS language FROM conversations",
+                        )
+                        .all();
                     const own = world.users.agent.personId;
                     const scopes = {
                         agent: [own],
@@ -246,15 +266,19 @@ test("after any history, every figure equals a plain recomputation from the audi
                         ...questions,
                     ]) {
                         const ctx = world.as(role);
-                        const visible = official.filter(
-                            ({ agent_id }) =>
-                                scopes[role]?.includes(agent_id) ?? true,
-                        );
+                        const inScope = ({ agent_id }) =>
+                            scopes[role]?.includes(agent_id) ?? true;
+                        const visible = official.filter(inScope);
                         const audits = filtered(visible, filters);
                         const pairs = blindPairs(audits, ai);
                         checkScores(ctx, filters, audits);
                         checkMetrics(ctx, filters, audits);
                         checkLists(ctx, filters, audits, pairs);
+                        checkVolume(
+                            ctx,
+                            filters,
+                            conversations.filter(inScope),
+                        );
                         if (!filters.csat) checkAgreement(ctx, filters, pairs);
                         if (!(
                             filters.csat ||

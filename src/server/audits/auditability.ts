@@ -11,6 +11,9 @@ import type { Context, UserContext } from "../platform/context";
 import { Refusal } from "../platform/refusal";
 import { sql } from "../platform/sql";
 
+export const ALREADY_AUDITED_BY_YOU =
+    "You have already audited this conversation. To change its answers, amend that audit.";
+
 export function refuseOwnWork(
     ctx: Context,
     agentId: number | null,

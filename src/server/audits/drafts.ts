@@ -7,9 +7,14 @@ import type {
 import { findConversation } from "../conversations/find-conversation";
 import { conversationInScope } from "../people/scope";
 import type { Context, UserContext } from "../platform/context";
+import { Refusal } from "../platform/refusal";
 import { isoTime, sql } from "../platform/sql";
 import { readVersion, versionOpenForAudits } from "../scorecards/versions";
-import { refuseErased, refuseOwnWork } from "./auditability";
+import {
+    ALREADY_AUDITED_BY_YOU,
+    refuseErased,
+    refuseOwnWork,
+} from "./auditability";
 
 const DRAFTS_LISTED = 5;
 
@@ -53,7 +58,7 @@ export function saveDraft(
             SELECT 1 FROM audits INDEXED BY audits_by_conversation
             WHERE conversation_key = ${conversation.key} AND kind = 'official' AND voided_at IS NULL
                 AND auditor_id = ${actor.id}`);
-        if (isSubmitted) return;
+        if (isSubmitted) throw new Refusal("conflict", ALREADY_AUDITED_BY_YOU);
         const versionId = versionOpenForAudits(
             ctx,
             scorecard_id,

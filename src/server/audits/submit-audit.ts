@@ -7,7 +7,12 @@ import { Refusal } from "../platform/refusal";
 import { digestOf } from "../platform/secrets";
 import { sql } from "../platform/sql";
 import { versionOpenForAudits } from "../scorecards/versions";
-import { agentToScore, refuseErased, refuseOwnWork } from "./auditability";
+import {
+    agentToScore,
+    ALREADY_AUDITED_BY_YOU,
+    refuseErased,
+    refuseOwnWork,
+} from "./auditability";
 import { deleteDraft } from "./drafts";
 import { readAudit } from "./read-audit";
 import { recordAudit } from "./record-audit";
@@ -38,9 +43,11 @@ export function submitAudit(
             id: number;
             submission_hash: string | null;
             voided_at: number | null;
+            auditor_id: number;
             name: string;
         }>(sql`
-            SELECT a.id, a.submission_hash, a.voided_at, u.name FROM audits a JOIN users u ON u.id = a.auditor_id
+            SELECT a.id, a.submission_hash, a.voided_at, a.auditor_id, u.name
+            FROM audits a JOIN users u ON u.id = a.auditor_id
             WHERE a.conversation_key = ${conversation.key} AND a.kind = 'official'`);
         const repeated = earlier.find(
             (audit) => audit.submission_hash === submissionHash,
@@ -50,7 +57,9 @@ export function submitAudit(
         if (standing)
             throw new Refusal(
                 "conflict",
-                `${standing.name} has already audited this conversation.`,
+                standing.auditor_id === actor.id
+                    ? ALREADY_AUDITED_BY_YOU
+                    : `${standing.name} has already audited this conversation.`,
             );
         refuseErased(conversation);
 

@@ -85,8 +85,6 @@ export function saveCalibrationDraft(
 ): Promise<void> {
     return ctx.db.transact(() => {
         const turn = findOwnTurn(ctx, params);
-        // Its own submit can overtake a save.
-        if (turn.audit_id !== null) return;
         refuseUnlessOwed(turn);
         ctx.db.run(
             sql`UPDATE calibration_turns SET draft = ${JSON.stringify(draft)} WHERE rowid = ${turn.rowid}`,

@@ -64,7 +64,9 @@ test("a submit ends its author's draft for good, and leaves a rival's", async ()
     expect(getConversation(manager, id).in_progress_by).toBe("Test auditor");
 
     await world.audit(id, scorecard, []);
-    await saveDraft(auditor, id, draft);
+    await expect(saveDraft(auditor, id, draft)).rejects.toThrow(
+        "You have already audited",
+    );
     expect(getDraft(auditor, id)).toBeNull();
     expect(getDraft(manager, id)?.responses).toEqual(draft.responses);
     expect(getConversation(auditor, id)).toMatchObject({

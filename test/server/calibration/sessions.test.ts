@@ -150,7 +150,9 @@ test("a draft belongs to one person, session and conversation, and ends with its
     expect(getDraft(auditor, "B")).toBeNull();
 
     await session.score("auditor", "B");
-    await saveCalibrationDraft(auditor, turn("B"), draft());
+    await expect(
+        saveCalibrationDraft(auditor, turn("B"), draft()),
+    ).rejects.toThrow("You have already scored");
     expect(getCalibrationDraft(auditor, turn("B"))).toBeNull();
 });
 

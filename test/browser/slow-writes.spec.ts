@@ -1,70 +1,149 @@
-import type { Page, Route } from "@playwright/test";
+import type { Page } from "@playwright/test";
 
-import { reviewPagePath } from "@/lib/domain/paths";
+import { calibrationPath } from "@/lib/domain/paths";
+import { getMember } from "@/server/team/manage-members";
 
 import { button, expectTexts, mark, storedAudit } from "../support/audit-page";
 import { appForFile, expect, test, visitAs } from "../support/browser";
+import { startCalibration } from "../support/calibration";
+import { holdRequest, loseAnswer } from "../support/network";
 
 const app = appForFile();
 const BUSY = { status: 503, json: { error: { message: "Busy just now." } } };
+const PAY = "Base salary (monthly) (EUR)";
 
-/** Does what sends a write, and leaves that write waiting for the test to answer it. */
-async function holdWrite(
-    page: Page,
-    address: string,
-    send: () => Promise<void>,
-): Promise<Route> {
-    let held: Route | undefined;
-    await page.route(address, (route) =>
-        held || route.request().method() === "GET"
-            ? route.continue()
-            : (held = route),
+/** Sends an amendment from 77% to 90%. */
+async function holdAmendment(page: Page) {
+    const id = await app.world.addConversation();
+    await app.world.audit(id, await app.world.addScorecard(), [1, 2, 3]);
+    await visitAs(page, app, "admin", "/quality-control/audited");
+    await page.locator(`a[href*="/${id}/review"]`).first().click();
+    await button(page, "Amend").click();
+    await mark(page, "Empathy", "Excellent").click();
+    await button(page, "Save changes").click();
+    await page.getByLabel("Reason").fill("Misread message");
+    const amendment = await holdRequest(page, "POST", "**/amend", () =>
+        button(page, "Amend audit").click(),
     );
-    await send();
-    await expect.poll(() => Boolean(held)).toBe(true);
-    return held!;
+    return { id, amendment };
 }
 
 test("a dialog stays until its write has ended, and keeps what was typed if that fails", async ({
     page,
 }) => {
-    const id = await app.world.addConversation();
-    await app.world.audit(id, await app.world.addScorecard(), [1, 2, 3]);
-    await visitAs(page, app, "admin", reviewPagePath(id, "human"));
-    await button(page, "Amend").click();
-    await mark(page, "Empathy", "Excellent").click();
-    await button(page, "Save changes").click();
-    await page.getByLabel("Reason").fill("Misread");
-
-    const amendment = await holdWrite(page, "**/amend", () =>
-        button(page, "Amend audit").click(),
-    );
+    const { id, amendment } = await holdAmendment(page);
     await expect(button(page, "Cancel")).toBeDisabled();
     await expect(button(page, "Close")).toBeDisabled();
+    await page.evaluate(async () => {
+        await Promise.allSettled(Object.values(navigation.back()));
+    });
     await page.keyboard.press("Escape");
     await page.mouse.click(5, 500);
     await amendment.fulfill(BUSY);
     await expectTexts(page, "Error amending audit", "Busy just now.");
     await expect(page.getByText("An earlier change")).toHaveCount(0);
-    await expect(page.getByLabel("Reason")).toHaveValue("Misread");
+    await expect(page.getByLabel("Reason")).toHaveValue("Misread message");
     await expect(button(page, "Cancel")).toBeEnabled();
 
-    await button(page, "Amend audit").click();
+    await expect(button(page, "Amend audit")).toBeFocused();
+    await page.keyboard.type("1\n");
     await expectTexts(page, "Audit amended");
     expect(storedAudit(app, id).overall_score).toBe(90);
 });
 
-test("a write that fails after its page was left is reported", async ({
+test("after a lost answer, the screen shows what was stored", async ({
     page,
 }) => {
-    await visitAs(page, app, "auditor", "/profile");
-    await page.getByLabel("Name").fill("Sample name");
-    const change = await holdWrite(page, "**/api/profile", () =>
-        page.getByLabel("Name").press("Enter"),
+    await loseAnswer((await holdAmendment(page)).amendment);
+    await expectTexts(page, "may have received the request");
+    await button(page, "Cancel").click();
+    await button(page, "Discard changes").click();
+    await expectTexts(page, "Amended by Test admin", "Overall Score 90%");
+});
+
+test("a stored write is reported though the reload after it hangs", async ({
+    page,
+}) => {
+    const { amendment } = await holdAmendment(page);
+    await page.route("**/api/conversations/**", () => {});
+    await amendment.continue();
+    await expectTexts(page, "Audit amended");
+});
+
+test("a form takes no input while it is sent, and gets the focus back if it is refused", async ({
+    page,
+}) => {
+    await app.world.addMembers({
+        "Employee ID": 7,
+        "Display Name": "Ana",
+        "Email": "ana@example.com",
+    });
+    await visitAs(page, app, "admin", "/team?edit=7");
+    const pay = page.getByLabel(PAY, { exact: true });
+    const email = page
+        .getByRole("dialog")
+        .getByRole("textbox", { name: /^Email/ });
+    const send = () =>
+        holdRequest(page, "PATCH", "**/team/7", () =>
+            page.keyboard.press("Enter"),
+        );
+
+    await pay.fill("2500");
+    const save = await send();
+    await page.keyboard.press("Backspace");
+    await save.fulfill(BUSY);
+    await expect(pay).toBeFocused();
+    await expect(pay).toHaveValue("2500");
+
+    const fields = { Email: "Taken" };
+    await (
+        await send()
+    ).fulfill({ status: 400, json: { error: { message: "Refused", fields } } });
+    await expect(email).toBeFocused();
+    await (await send()).continue();
+    await expectTexts(page, "updated successfully");
+    expect(getMember(app.world.ctx, 7)[PAY]).toBe(2500);
+});
+
+test("a calibration's answers stay as they were sent", async ({ page }) => {
+    const { world } = app;
+    const id = await world.addConversation();
+    const session = await startCalibration(
+        world,
+        await world.addScorecard(),
+        [id],
+        ["manager", "auditor"],
     );
+    await visitAs(page, app, "auditor", calibrationPath(session.id, id));
+    await expectTexts(page, "Overall Score");
+    await page.keyboard.type("123");
+    await holdRequest(page, "POST", "**/audits", () =>
+        page.keyboard.press("Control+Enter"),
+    );
+    await mark(page, "Empathy", "Excellent").click();
+    await expectTexts(page, "Overall Score 77%");
+});
+
+test("an import cannot be switched away from, and says so if it fails after its page was left", async ({
+    page,
+}) => {
+    await visitAs(page, app, "admin", "/data");
+    await expect(page.getByLabel("Choose a file")).toBeEnabled();
+    await page.getByLabel("Choose a file").setInputFiles({
+        name: "chats.csv",
+        mimeType: "text/csv",
+        buffer: Buffer.from("id,timestamp,body\nx,2026-10-12T10:00Z,Hola\n"),
+    });
+    const upload = await holdRequest(
+        page,
+        "POST",
+        /imports\/conversations\?/,
+        () => button(page, "Import 1 conversation").click(),
+    );
+    await expect(page.getByRole("radio", { name: "Care team" })).toBeDisabled();
     await button(page, "Home").click();
-    await expect(page.getByLabel("Name")).toHaveCount(0);
-    await change.fulfill(BUSY);
+    await expect(page.getByRole("radio")).toHaveCount(0);
+    await upload.fulfill(BUSY);
     await expectTexts(
         page,
         "An earlier change could not be saved",

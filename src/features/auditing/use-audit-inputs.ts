@@ -25,15 +25,20 @@ type AuditLoad = { queries: AuditQueries } & (
 );
 
 /** Loads, side by side, what an audit needs before it can begin. */
-export function useAuditInputs(conversationId: string): AuditLoad {
+export function useAuditInputs(
+    conversationId: string,
+    { wasPreloaded = false } = {},
+): AuditLoad {
     const queries = {
         conversation: useConversation(conversationId),
         scorecards: useScorecards(),
         draft: useOpeningDraft(conversationRoute(conversationId)),
     };
-    const conversation = queries.conversation.data;
     const draft = queries.draft.data;
-    // A form keeps the version that it starts with, so a copy cached by an earlier page will not do.
+    // A form keeps the agent and version that it starts with, so a copy cached by an earlier page will not do.
+    const conversation =
+        (wasPreloaded || queries.conversation.isFetchedAfterMount) &&
+        queries.conversation.data;
     const scorecards =
         queries.scorecards.isFetchedAfterMount && queries.scorecards.data;
 

@@ -1,6 +1,7 @@
 import { useCallback, useEffect, useRef, useState } from "react";
 
 import type { Option } from "@/core/components/ui/option";
+import { useIsMounted } from "@/core/hooks/use-is-mounted";
 import {
     draftOf,
     sheetFor,
@@ -91,13 +92,7 @@ export function useAuditSession(inputs: AuditInputs): AuditSession {
     // Set at once, where state would leave a double click time to get through.
     const lockedId = useRef<string>(undefined);
     const submitAudit = useSubmitAudit(conversation.id);
-    const isOpen = useRef(false);
-    useEffect(() => {
-        isOpen.current = true;
-        return () => {
-            isOpen.current = false;
-        };
-    }, []);
+    const isOpen = useIsMounted();
 
     const edited = sheet && begun.get(sheet.scorecard.id);
     useEffect(() => {

@@ -71,13 +71,16 @@ export function ConversationList({ view }: { view: ListView }): ReactNode {
 
     const controls: RowControls = {
         selectedIds: offersBatches ? selectedIds : null,
-        select: (id, isSelected) =>
+        select(id, isSelected) {
+            // The rows on screen are still those of the search before.
+            if (list.isPlaceholderData) return;
             setSelection({
                 search,
                 ids: isSelected
                     ? [...selectedIds, id]
                     : selectedIds.filter((other) => other !== id),
-            }),
+            });
+        },
         openDialog: setDialog,
         isOwnQueue,
     };

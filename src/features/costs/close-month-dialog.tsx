@@ -114,7 +114,9 @@ export function CloseMonthDialog({
             busy={
                 closing.isPending || payroll.isFetching || coverage.isFetching
             }
-            onConfirm={confirm}
+            onConfirm={
+                payroll.isError || coverage.isError ? undefined : confirm
+            }
             onClose={onClose}>
             <QueryState
                 query={payroll}

@@ -1,6 +1,6 @@
 "use client";
 
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useForm, useWatch } from "react-hook-form";
 
@@ -48,19 +48,26 @@ export function DecisionForm({
         defaultValues: { reply: "", responses: [] },
     });
     const { errors, isSubmitted } = form.formState;
-    const [outcome, responses = []] = useWatch({
+    const [chosenOutcome, responses = []] = useWatch({
         control: form.control,
         name: ["outcome", "responses"],
     });
+    // A decision is about the audit as it was when the outcome was chosen.
+    const [revision, setRevision] = useState<number>();
+    const isOutdated =
+        chosenOutcome && revision !== audit.revision && !decide.isPending;
+    const outcome = isOutdated ? undefined : chosenOutcome;
     const revalidate = { shouldValidate: isSubmitted };
 
     function choose(chosen: Outcome): void {
         form.setValue("outcome", chosen, revalidate);
-        if (chosen !== "amended") form.setValue("responses", [], revalidate);
+        if (chosen !== "amended" || isOutdated)
+            form.setValue("responses", [], revalidate);
+        setRevision(audit.revision);
     }
 
     const send = form.handleSubmit((values) =>
-        decide.mutateAsync({ ...values, revision: audit.revision }).then(
+        decide.mutateAsync({ ...values, revision }).then(
             ({ status }) =>
                 toast({
                     title: "Dispute decided",
@@ -78,7 +85,11 @@ export function DecisionForm({
             <Field
                 label="Your decision"
                 hint={outcome && CHOICES[outcome].effect}
-                error={errors.outcome?.message ?? errors.responses?.message}>
+                error={
+                    isOutdated
+                        ? "The audit has changed since you chose. Read it and choose again."
+                        : (errors.outcome?.message ?? errors.responses?.message)
+                }>
                 <SegmentedChoice
                     stretch
                     label="Your decision"
@@ -110,7 +121,11 @@ export function DecisionForm({
                     }
                 />
             </Field>
-            <Button type="submit" className="w-full" busy={decide.isPending}>
+            <Button
+                type="submit"
+                className="w-full"
+                disabled={isOutdated}
+                busy={decide.isPending}>
                 Send decision
             </Button>
         </form>

@@ -5,6 +5,7 @@ import { parseAsStringLiteral, useQueryState } from "nuqs";
 
 import { Card } from "@/core/components/ui/card";
 import { SegmentedChoice } from "@/core/components/ui/segmented-choice";
+import { useIsWriting } from "@/core/hooks/use-is-writing";
 import { useCan } from "@/core/providers/auth";
 import { IMPORT_KINDS } from "@/lib/domain/imports/names";
 
@@ -28,6 +29,7 @@ export function ImportCard(): ReactNode {
         file?: File;
         chosenAt?: number;
     }>({});
+    const isImporting = useIsWriting();
     const id = `${kind}-${chosenAt}`;
 
     return (
@@ -41,6 +43,7 @@ export function ImportCard(): ReactNode {
                         options={KIND_OPTIONS}
                         value={kind}
                         onChange={setKind}
+                        disabled={isImporting}
                     />
                 )
             }>

@@ -1,8 +1,6 @@
 import type { ReactNode } from "react";
 
-import { Button } from "@/core/components/ui/button";
-import { CancelButton } from "@/core/components/ui/cancel-button";
-import { Dialog } from "@/core/components/ui/dialog";
+import { ConfirmDialog } from "@/core/components/ui/confirm-dialog";
 
 interface ErasureQuestionProps {
     title: string;
@@ -14,30 +12,13 @@ interface ErasureQuestionProps {
     children: ReactNode;
 }
 
-export function ErasureQuestion({
-    confirmLabel,
-    onConfirm,
-    busy,
-    ...dialog
-}: ErasureQuestionProps): ReactNode {
+export function ErasureQuestion(props: ErasureQuestionProps): ReactNode {
     return (
-        <Dialog
-            {...dialog}
-            role="alertdialog"
+        <ConfirmDialog
+            {...props}
+            destructive
             description="Scores stay. Erased text cannot be brought back."
             bodyClassName="space-y-2"
-            footer={
-                <>
-                    <CancelButton />
-                    <Button
-                        variant="danger"
-                        disabled={!onConfirm}
-                        busy={busy}
-                        onClick={onConfirm}>
-                        {confirmLabel}
-                    </Button>
-                </>
-            }
         />
     );
 }

@@ -1,6 +1,9 @@
 /** Fired on `window` when the server no longer knows the session. */
 export const SESSION_EXPIRED_EVENT = "quilate:session-expired";
 
+/** A form is locked while it is sent. Long enough to mail 50 invitations; a file has no limit. */
+const WRITE_TIMEOUT_MS = 120_000;
+
 export class ApiError extends Error {
     constructor(
         message: string,
@@ -42,17 +45,27 @@ export function apiAddress(path: string, query: Query = {}): string {
     return `/api${path}${given.length > 0 ? `?${search}` : ""}`;
 }
 
-function noAnswer(): never {
-    throw new ApiError("The server did not answer.", null);
-}
-
 /** Calls a route under /api. It fails only with an ApiError, also when the answer is cut off. */
 export async function request<Result = void>(
     path: string,
     { query, body, headers, ...options }: RequestOptions = {},
 ): Promise<Result> {
-    const isJson = body !== undefined && !(body instanceof Blob);
+    const isFile = body instanceof Blob;
+    const isJson = body !== undefined && !isFile;
+    const isWrite = (options.method ?? "GET") !== "GET";
+
+    function noAnswer(): never {
+        throw new ApiError(
+            isWrite
+                ? "The server did not answer, but may have received the request."
+                : "The server did not answer.",
+            null,
+        );
+    }
+
     const response = await fetch(apiAddress(path, query), {
+        signal:
+            isWrite && !isFile ? AbortSignal.timeout(WRITE_TIMEOUT_MS) : null,
         ...options,
         headers: {
             ...(isJson && { "content-type": "application/json" }),

@@ -10,8 +10,8 @@ import type { ModalProps } from "./modal-frame";
 interface ConfirmDialogProps extends Omit<ModalProps, "footer" | "onSubmit"> {
     confirmLabel: string;
     cancelLabel?: string;
-    /** The caller closes the dialog once the action has worked. */
-    onConfirm: () => unknown;
+    /** The caller closes the dialog once the action has worked. Without it, the button is disabled. */
+    onConfirm?: () => unknown;
     destructive?: boolean;
     busy?: boolean;
 }
@@ -33,7 +33,8 @@ export function ConfirmDialog({
                     <Button
                         variant={destructive ? "danger" : "primary"}
                         busy={busy}
-                        onClick={() => onConfirm()}>
+                        disabled={!onConfirm}
+                        onClick={() => onConfirm?.()}>
                         {confirmLabel}
                     </Button>
                 </>

@@ -10,6 +10,7 @@ import { classes } from "@/core/utils/classes";
 import { Button } from "./button";
 import { CloseModalContext } from "./cancel-button";
 import { useLanguage } from "./language";
+import { ModalBody } from "./modal-body";
 import type { ModalFrameProps } from "./modal-frame";
 import { useTexts } from "./use-texts";
 
@@ -22,6 +23,7 @@ export function ModalLayer({
         <Primitive.Root open={open} onOpenChange={() => rest.onClose()}>
             <Primitive.Portal>
                 <Primitive.Overlay
+                    onMouseDown={keepFocusInside}
                     className={classes(
                         "fixed inset-0 z-50 flex bg-page/70 backdrop-blur-xs",
                         backdropClassName,
@@ -31,6 +33,10 @@ export function ModalLayer({
             </Primitive.Portal>
         </Primitive.Root>
     );
+}
+
+function keepFocusInside(event: SyntheticEvent): void {
+    if (event.target === event.currentTarget) event.preventDefault();
 }
 
 /** A menu's item is gone by the time the modal closes, so its button stands in. */
@@ -74,13 +80,9 @@ function Panel({
     const content = (
         <CloseModalContext value={isWriting ? null : onClose}>
             {children && (
-                <div
-                    className={classes(
-                        "relative min-h-0 grow overflow-y-auto px-4 pt-1 pb-6 sm:px-6",
-                        bodyClassName,
-                    )}>
+                <ModalBody locked={isWriting} className={bodyClassName}>
                     {children}
-                </div>
+                </ModalBody>
             )}
             {footer && (
                 <div

@@ -1,13 +1,23 @@
 "use client";
 
-import { useEffect, useEffectEvent, useState, type ReactNode } from "react";
+import {
+    useEffect,
+    useEffectEvent,
+    useLayoutEffect,
+    useRef,
+    useState,
+    type ReactNode,
+} from "react";
 import { Search } from "lucide-react";
 
 import { Input, type InputProps } from "./input";
 
 const PAUSE_MS = 250;
 
-interface SearchBoxProps extends Omit<InputProps, "value" | "onChange"> {
+interface SearchBoxProps extends Omit<
+    InputProps,
+    "ref" | "value" | "onChange"
+> {
     label: string;
     value: string;
     /** Called on Enter, once typing pauses, or when the box loses the focus. */
@@ -21,6 +31,13 @@ export function SearchBox({
     ...rest
 }: SearchBoxProps): ReactNode {
     const [unsent, setUnsent] = useState<string | null>(null);
+    const box = useRef<HTMLInputElement>(null);
+
+    // What was typed before the page's script ran fired no handler.
+    useLayoutEffect(() => {
+        const input = box.current;
+        if (input && input.value !== input.defaultValue) setUnsent(input.value);
+    }, []);
 
     function send(): void {
         if (unsent === null) return;
@@ -36,6 +53,7 @@ export function SearchBox({
 
     return (
         <Input
+            ref={box}
             type="search"
             aria-label={label}
             placeholder={label}

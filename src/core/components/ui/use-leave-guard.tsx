@@ -1,6 +1,8 @@
 import { useEffect, useState, type ReactNode } from "react";
 import { useRouter } from "next/navigation";
 
+import { useIsWriting } from "@/core/hooks/use-is-writing";
+
 import { ConfirmDialog } from "./confirm-dialog";
 import { useLanguage } from "./language";
 
@@ -35,6 +37,7 @@ export function useLeaveGuard(
 ): { leave: () => unknown; question: ReactNode } {
     const lang = useLanguage();
     const router = useRouter();
+    const isWriting = useIsWriting();
     const [attempt, setAttempt] = useState<{ proceed: () => unknown }>();
 
     useEffect(() => {
@@ -44,6 +47,8 @@ export function useLeaveGuard(
 
         function ask(event: Event, go: () => unknown): void {
             event.preventDefault();
+            // What has been sent can no longer be discarded.
+            if (isWriting) return;
             setAttempt({
                 proceed() {
                     guard.abort();
@@ -70,7 +75,7 @@ export function useLeaveGuard(
         addEventListener("click", holdLink, { signal, capture: true });
         window.navigation?.addEventListener("navigate", holdBack, { signal });
         return () => guard.abort();
-    }, [hasChanges, router]);
+    }, [hasChanges, isWriting, router]);
 
     return {
         leave: () =>

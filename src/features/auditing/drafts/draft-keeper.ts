@@ -24,12 +24,29 @@ function storageKey({ userId, route }: DraftOwner): string {
     return `quilate:unsent-draft:${userId}:${route}`;
 }
 
+const lastWrites = new Map<string, Promise<void>>();
+
+function earlierWrites(owner: DraftOwner): Promise<unknown> {
+    return Promise.allSettled([lastWrites.get(storageKey(owner))]);
+}
+
+/** A draft's writes go one at a time, those of a closed form too, so that an older one cannot land last. */
+function inTurn(
+    owner: DraftOwner,
+    write: (route: string) => Promise<void>,
+): Promise<void> {
+    const written = earlierWrites(owner).then(() => write(owner.route));
+    lastWrites.set(storageKey(owner), written);
+    return written;
+}
+
 /** The server's draft or this browser's unsent one. Active time tells the later, since it only grows. */
 export async function loadDraft(owner: DraftOwner): Promise<Draft | null> {
+    await earlierWrites(owner);
+    const saved = await fetchDraft(owner.route);
     const unsent = JSON.parse(
         localStorage.getItem(storageKey(owner)) ?? "null",
     ) as Draft | null;
-    const saved = await fetchDraft(owner.route);
     return unsent && unsent.active_seconds >= (saved?.active_seconds ?? 0)
         ? unsent
         : saved;
@@ -46,8 +63,6 @@ export class DraftKeeper {
     private sheet: Sheet | undefined;
     private pause: number | undefined;
     private sentAt = 0;
-    /** Requests go one at a time, so that an older one cannot land last. */
-    private requests: Promise<unknown> = Promise.resolve();
 
     constructor(
         private readonly owner: DraftOwner,
@@ -111,18 +126,14 @@ export class DraftKeeper {
             this.report(state);
             if (state === "saved") localStorage.removeItem(storageKey(owner));
         };
-        this.requests = this.requests
-            .then(() =>
-                putDraft(
-                    owner.route,
-                    draftOf(sheet, this.clock.seconds),
-                    document.hidden,
-                ),
-            )
-            .then(
-                () => settle("saved"),
-                () => settle("failed"),
-            );
+        inTurn(owner, async (route) => {
+            if (this.sheet !== sheet) return;
+            const draft = draftOf(sheet, this.clock.seconds);
+            await putDraft(route, draft, document.hidden);
+        }).then(
+            () => settle("saved"),
+            () => settle("failed"),
+        );
     }
 
     /** Stops saving, as after a submit, which removes the server's draft itself. */
@@ -132,10 +143,9 @@ export class DraftKeeper {
         localStorage.removeItem(storageKey(this.owner));
     }
 
-    async discard(): Promise<void> {
+    discard(): Promise<void> {
         this.forget();
-        await this.requests;
-        await deleteDraft(this.owner.route);
+        return inTurn(this.owner, deleteDraft);
     }
 
     private report(state: DraftState): void {

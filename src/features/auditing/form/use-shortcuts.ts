@@ -9,11 +9,12 @@ type Shortcuts = Record<string, (() => unknown) | undefined>;
 const LAYERS = "[role=dialog], [role=alertdialog], [role=menu], [role=listbox]";
 const TEXT_FIELDS = "input, textarea";
 
-/** The key's name, unless the element in focus has its own use for it. */
+/** The key's name, unless something covers the form or the element in focus has its own use for it. */
 function shortcutOf(event: KeyboardEvent, target: Element): string | undefined {
     const key = event.key.toLowerCase();
     const isArrow = key.startsWith("arrow");
-    if (event.altKey || event.isComposing || target.closest(LAYERS)) return;
+    if (event.altKey || event.isComposing || document.querySelector(LAYERS))
+        return;
     // A key held down would score one metric after another, or submit one audit after another.
     if (event.repeat && /^(\d|enter)$/.test(key)) return;
     if (event.ctrlKey || event.metaKey)

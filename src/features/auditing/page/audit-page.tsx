@@ -7,6 +7,7 @@ import { flushSync } from "react-dom";
 import { KeyHint } from "@/core/components/ui/key-hint";
 import { LoadingState } from "@/core/components/ui/loading-state";
 import { QueryState } from "@/core/components/ui/query-state";
+import { useIsMounted } from "@/core/hooks/use-is-mounted";
 import { QUEUE_PATH } from "@/features/queue/queue-path";
 import { SkipButton } from "@/features/queue/skip-button";
 import { auditPagePath, reviewPagePath } from "@/lib/domain/paths";
@@ -40,7 +41,10 @@ export function AuditPage(): ReactNode {
     const [reachedId, setReachedId] = useState<string>();
     const id = reachedId ?? openedId;
     const router = useRouter();
-    const { inputs, queries, awaited } = useAuditInputs(id);
+    const { inputs, queries, awaited } = useAuditInputs(id, {
+        wasPreloaded: reachedId !== undefined,
+    });
+    const isOpen = useIsMounted();
     const queue = useQueuePlace(id);
     const nextId = queue.isFetchedAfterMount
         ? queue.data?.conversation_id
@@ -51,6 +55,7 @@ export function AuditPage(): ReactNode {
 
     async function openNext(pathAtEnd: string): Promise<void> {
         const target = nextId ?? (await queue.refetch()).data?.conversation_id;
+        if (!isOpen.current) return;
         // Replacing the address keeps the list one step back.
         if (!target) return router.replace(pathAtEnd);
         // Drawn from the cache at once: the router would first ask the server for the page.

@@ -1,5 +1,6 @@
 import { useState, type ReactNode } from "react";
 import Link from "next/link";
+import { useMutation } from "@tanstack/react-query";
 import { CircleCheck, ClipboardList, Lock, Trash2 } from "lucide-react";
 
 import { Button } from "@/core/components/ui/button";
@@ -40,7 +41,8 @@ export function AuditPanel({
         draft: draft && { ...draft, stated_score: null },
     });
     const { sheet, draftState, busy } = session;
-    const [isDiscarding, setIsDiscarding] = useState(false);
+    const [isAsking, setIsAsking] = useState(false);
+    const discarding = useMutation({ mutationFn: session.discardDraft });
 
     function submit(wantsNext: boolean): void {
         session.submit({
@@ -59,10 +61,13 @@ export function AuditPanel({
     }
 
     function discard(): void {
-        setIsDiscarding(false);
-        session
-            .discardDraft()
-            .then(onOutdated, toastFailure("Could not discard the draft"));
+        discarding.mutate(undefined, {
+            onSuccess() {
+                setIsAsking(false);
+                onOutdated();
+            },
+            onError: toastFailure("Could not discard the draft"),
+        });
     }
 
     if (conversation.status === "audited" && draftState === "none" && !busy) {
@@ -152,21 +157,22 @@ export function AuditPanel({
                                 label="Discard draft"
                                 icon={<Trash2 />}
                                 disabled={busy}
-                                onClick={() => setIsDiscarding(true)}
+                                onClick={() => setIsAsking(true)}
                             />
                         )}
                     </>
                 }>
                 <AuditChoices session={session} />
             </AuditForm>
-            {isDiscarding && (
+            {isAsking && (
                 <ConfirmDialog
                     destructive
                     title="Discard this draft?"
                     description="Its scores and notes are removed, and the conversation is free for others."
                     confirmLabel="Discard"
+                    busy={discarding.isPending}
                     onConfirm={discard}
-                    onClose={() => setIsDiscarding(false)}
+                    onClose={() => setIsAsking(false)}
                 />
             )}
         </>

@@ -55,7 +55,13 @@ export function HumanReview({
                     Amend
                 </Button>
             )}
-            {mayVoid(viewer, standing) && <VoidButton audit={standing} />}
+            {mayVoid(viewer, standing) && (
+                <VoidButton
+                    // A reason given for one audit must not void what has replaced it.
+                    key={`${standing.id} ${standing.revision}`}
+                    audit={standing}
+                />
+            )}
         </div>
     );
     const outdated = earlier && (

@@ -24,6 +24,8 @@ import {
 import { turnTo } from "./session-pager";
 import type { TurnProps } from "./turn-props";
 
+function keepAsSent(): void {}
+
 /** Holds a turn in the cache, so that opening it waits for no request. */
 function PreloadTurn(turn: TurnParams): ReactNode {
     useConversation(turn.conversationId);
@@ -68,7 +70,7 @@ function ScoringForm({
             <AuditForm
                 title={session.scorecard.name}
                 sheet={sheet}
-                onChange={setSheet}
+                onChange={busy ? keepAsSent : setSheet}
                 onSubmit={submit}
                 hasNext={nextId !== undefined}
                 busy={busy}

@@ -15,7 +15,7 @@ import type {
 import type { List } from "@/lib/domain/schema-parts";
 
 import { request } from "../http";
-import type { Write } from "../use-write";
+import { thenReload, type Write } from "../use-write";
 import { POLL_MS } from "./hooks";
 
 function countRunning(batches: Batch[] = []): number {
@@ -61,7 +61,7 @@ function useBatchWrite<Input>(
     const client = useQueryClient();
     return useMutation({
         mutationFn: write,
-        onSettled: () =>
+        onSettled: thenReload(() =>
             Promise.all([
                 client.invalidateQueries({
                     queryKey: ["ai-batches"],
@@ -69,6 +69,7 @@ function useBatchWrite<Input>(
                 }),
                 client.invalidateQueries({ queryKey: ["conversations"] }),
             ]),
+        ),
     });
 }
 

@@ -1,5 +1,6 @@
 import { useState } from "react";
 import {
+    MutationObserver,
     useQuery,
     useQueryClient,
     type UseQueryResult,
@@ -67,7 +68,8 @@ export function useSubmitAudit(
     const [key] = useState(() =>
         crypto.getRandomValues(new Uint32Array(4)).join("-"),
     );
-    return async (body) => {
+
+    async function mutationFn(body: AuditSubmission): Promise<void> {
         const audit = await request<Audit>(
             `${conversationRoute(conversationId)}/audit`,
             {
@@ -79,6 +81,11 @@ export function useSubmitAudit(
         client.setQueryData(auditKey(conversationId), audit);
         // Nearly everything rests on audits. The screen after the form reloads what it needs.
         void client.invalidateQueries({ refetchType: "none" });
+    }
+
+    return (body) => {
+        const write = new MutationObserver(client, { mutationFn });
+        return write.mutate(body).finally(() => write.reset());
     };
 }
 

@@ -66,6 +66,7 @@ export function useImportPreview(
             }),
         // Each fetch uploads the file, so none happens unasked.
         staleTime: "static",
+        gcTime: 0,
         retry: false,
         placeholderData: keepPreviousData,
     });

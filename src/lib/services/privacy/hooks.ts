@@ -9,7 +9,7 @@ import type { ErasableContent, Retention } from "@/lib/domain/privacy/schemas";
 
 import { conversationRoute } from "../conversations/fetch";
 import { request } from "../http";
-import { useWrite, type Write } from "../use-write";
+import { thenReload, useWrite, type Write } from "../use-write";
 
 const ERASING_POLL_MS = 2000;
 
@@ -31,8 +31,8 @@ export function useEraseContent(): Write<void, string> {
     const queries = useQueryClient();
     return useMutation({
         mutationFn: (conversationId) =>
-            request(contentPath(conversationId), { method: "DELETE" }),
-        onSuccess: () => void queries.invalidateQueries(),
+            request<void>(contentPath(conversationId), { method: "DELETE" }),
+        onSettled: thenReload(() => void queries.invalidateQueries()),
     });
 }
 

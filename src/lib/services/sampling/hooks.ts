@@ -22,7 +22,7 @@ import type { List } from "@/lib/domain/schema-parts";
 import { request, type Query } from "../http";
 import { useRefreshQueues } from "../queue/hooks";
 import { usePagedList, type PagedList } from "../use-paged-list";
-import type { Write } from "../use-write";
+import { thenReload, type Write } from "../use-write";
 
 export function useSamples(month: Month): UseQueryResult<List<Sample>> {
     return useQuery({
@@ -77,7 +77,7 @@ export function useDraw(): Write<DrawnSample, DrawRequest> {
     return useMutation({
         mutationFn: (body) =>
             request<DrawnSample>("/samples", { method: "POST", body }),
-        onSuccess: useRefreshQueues(),
+        onSettled: thenReload(useRefreshQueues()),
     });
 }
 
@@ -90,6 +90,6 @@ export function useReassign(
                 method: "POST",
                 body,
             }),
-        onSuccess: useRefreshQueues(),
+        onSettled: thenReload(useRefreshQueues()),
     });
 }

@@ -9,6 +9,7 @@ import {
     visitAs,
 } from "../support/browser";
 import { Client } from "../support/client";
+import { letFocusReturn } from "../support/controls";
 import { linkIn, startMailbox, type Mailbox } from "../support/mailbox";
 
 let mailbox: Mailbox;
@@ -128,6 +129,7 @@ test("an administrator edits an account, its tokens and its access, and the log 
 
     await press(page, "Manage Test lead");
     await chooseRole(page, "Auditor");
+    await letFocusReturn(page);
     await page.getByLabel("Languages").fill("ES, pt");
     await press(page, "Save changes");
     await expect(page.getByText("Account saved")).toBeVisible();

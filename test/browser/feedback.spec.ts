@@ -10,7 +10,7 @@ import {
     test,
     visitAs,
 } from "../support/browser";
-import { choose, press, rowsOf } from "../support/controls";
+import { choose, letFocusReturn, press, rowsOf } from "../support/controls";
 import { Floor } from "../support/floor";
 
 const DESK = { width: 1440, height: 900 };
@@ -185,6 +185,7 @@ test("an overturned audit changes the score and the reports but not the closed m
             await choose(page, field, option);
             await page.keyboard.press("Escape");
         }
+        await letFocusReturn(page);
         await page.getByLabel("Goal").fill("Name the feeling first");
         await press(page, "Add action");
         await page
@@ -258,6 +259,7 @@ test("a lead sees who needs help, then edits, completes and deletes their plan",
     await page.getByLabel("Goal").fill("Half a thought");
     await press(page, "Cancel");
     await press(page, "Keep editing");
+    await letFocusReturn(page);
     await page.getByLabel("Goal").clear();
     await press(page, "Cancel");
     await expect(page.getByLabel("Goal")).toBeHidden();

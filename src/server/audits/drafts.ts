@@ -1,3 +1,4 @@
+import { differsFromAudit } from "@/lib/domain/audits/draft-changes";
 import type {
     Draft,
     DraftInput,
@@ -15,6 +16,7 @@ import {
     refuseErased,
     refuseOwnWork,
 } from "./auditability";
+import { readAudit } from "./read-audit";
 
 const DRAFTS_LISTED = 5;
 
@@ -54,11 +56,14 @@ export function saveDraft(
         refuseOwnWork(ctx, conversation.agent_id);
         refuseErased(conversation);
         // A save that its own submit overtook must not bring the draft back.
-        const isSubmitted = db.value(sql`
-            SELECT 1 FROM audits INDEXED BY audits_by_conversation
+        const submittedId = db.value<number>(sql`
+            SELECT id FROM audits INDEXED BY audits_by_conversation
             WHERE conversation_key = ${conversation.key} AND kind = 'official' AND voided_at IS NULL
                 AND auditor_id = ${actor.id}`);
-        if (isSubmitted) throw new Refusal("conflict", ALREADY_AUDITED_BY_YOU);
+        if (submittedId) {
+            if (!differsFromAudit(content, readAudit(db, submittedId))) return;
+            throw new Refusal("conflict", ALREADY_AUDITED_BY_YOU);
+        }
         const versionId = versionOpenForAudits(
             ctx,
             scorecard_id,

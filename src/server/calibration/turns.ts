@@ -1,3 +1,4 @@
+import { differsFromAudit } from "@/lib/domain/audits/draft-changes";
 import type { Audit, Draft } from "@/lib/domain/audits/schemas";
 import type {
     CalibrationAnswers,
@@ -85,6 +86,12 @@ export function saveCalibrationDraft(
 ): Promise<void> {
     return ctx.db.transact(() => {
         const turn = findOwnTurn(ctx, params);
+        // Its own submit can overtake a save.
+        if (
+            turn.audit_id !== null &&
+            !differsFromAudit(draft, readAudit(ctx.db, turn.audit_id))
+        )
+            return;
         refuseUnlessOwed(turn);
         ctx.db.run(
             sql`UPDATE calibration_turns SET draft = ${JSON.stringify(draft)} WHERE rowid = ${turn.rowid}`,

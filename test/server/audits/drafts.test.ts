@@ -63,10 +63,11 @@ test("a submit ends its author's draft for good, and leaves a rival's", async ()
     await saveDraft(manager, id, draft);
     expect(getConversation(manager, id).in_progress_by).toBe("Test auditor");
 
-    await world.audit(id, scorecard, []);
-    await expect(saveDraft(auditor, id, draft)).rejects.toThrow(
-        "You have already audited",
-    );
+    await submitAudit(auditor, id, submissionOf(sheetFor(scorecard, draft)));
+    await saveDraft(auditor, id, draft);
+    await expect(
+        saveDraft(auditor, id, { ...draft, general_notes: "More" }),
+    ).rejects.toThrow("You have already audited");
     expect(getDraft(auditor, id)).toBeNull();
     expect(getDraft(manager, id)?.responses).toEqual(draft.responses);
     expect(getConversation(auditor, id)).toMatchObject({

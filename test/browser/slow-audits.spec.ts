@@ -76,8 +76,14 @@ test("a change after a submit whose answer was lost is refused, with the way on,
 test("the audit dialog stays open during its submit", async ({ page }) => {
     const id = await listNewConversation(page);
     await button(page, "Auditoría rápida").click();
-    for (const name of ["Empathy", "Response time", "Problem resolved"])
-        await page.getByRole("slider", { name }).press("3");
+    await page.getByRole("slider", { name: "Empathy" }).press("3");
+    await button(page, "Auditar").click();
+    const failing = await holdRequest(page, "POST", "**/audit", () =>
+        button(page, "Enviar como N/A").click(),
+    );
+    await failing.abort();
+    await expect(button(page, "Auditar")).toBeFocused();
+
     const submit = await holdRequest(page, "POST", "**/audit", () =>
         button(page, "Auditar").click(),
     );

@@ -61,13 +61,16 @@ test("after a lost answer, the screen shows what was stored", async ({
     await expectTexts(page, "Amended by Test admin", "Overall Score 90%");
 });
 
-test("a stored write is reported though the reload after it hangs", async ({
+test("a stored amendment is shown though the reload after it hangs", async ({
     page,
 }) => {
-    const { amendment } = await holdAmendment(page);
-    await page.route("**/api/conversations/**", () => {});
-    await amendment.continue();
-    await expectTexts(page, "Audit amended");
+    await page.clock.install();
+    const { id, amendment } = await holdAmendment(page);
+    await holdRequest(page, "GET", `**/api/conversations/${id}`, () =>
+        amendment.continue(),
+    );
+    await page.clock.fastForward(10_000);
+    await expectTexts(page, "Audit amended", "Overall Score 90%");
 });
 
 test("a form takes no input while it is sent, and gets the focus back if it is refused", async ({
@@ -105,18 +108,24 @@ test("a form takes no input while it is sent, and gets the focus back if it is r
     expect(getMember(app.world.ctx, 7)[PAY]).toBe(2500);
 });
 
-test("a calibration's answers stay as they were sent", async ({ page }) => {
+test("a calibration's answers survive paging, and stay as they were sent", async ({
+    page,
+}) => {
     const { world } = app;
     const id = await world.addConversation();
     const session = await startCalibration(
         world,
         await world.addScorecard(),
-        [id],
+        [id, await world.addConversation()],
         ["manager", "auditor"],
     );
     await visitAs(page, app, "auditor", calibrationPath(session.id, id));
     await expectTexts(page, "Overall Score");
     await page.keyboard.type("123");
+    await button(page, "Next conversation").click();
+    await expectTexts(page, "2 of 2", "Overall Score");
+    await button(page, "Previous conversation").click();
+    await expectTexts(page, "Overall Score 77%");
     await holdRequest(page, "POST", "**/audits", () =>
         page.keyboard.press("Control+Enter"),
     );

@@ -52,10 +52,10 @@ export function DecisionForm({
         control: form.control,
         name: ["outcome", "responses"],
     });
+    const isSent = decide.isPending || decide.isSuccess;
     // A decision is about the audit as it was when the outcome was chosen.
     const [revision, setRevision] = useState<number>();
-    const isOutdated =
-        chosenOutcome && revision !== audit.revision && !decide.isPending;
+    const isOutdated = chosenOutcome && revision !== audit.revision && !isSent;
     const outcome = isOutdated ? undefined : chosenOutcome;
     const revalidate = { shouldValidate: isSubmitted };
 
@@ -68,11 +68,13 @@ export function DecisionForm({
 
     const send = form.handleSubmit((values) =>
         decide.mutateAsync({ ...values, revision }).then(
-            ({ status }) =>
+            ({ status }) => {
                 toast({
                     title: "Dispute decided",
                     description: `${STATUS_LOOKS[status].label}.`,
-                }),
+                });
+                onDirtyChange(false);
+            },
             showRefusal(form, "The decision could not be saved"),
         ),
     );
@@ -125,7 +127,7 @@ export function DecisionForm({
                 type="submit"
                 className="w-full"
                 disabled={isOutdated}
-                busy={decide.isPending}>
+                busy={isSent}>
                 Send decision
             </Button>
         </form>

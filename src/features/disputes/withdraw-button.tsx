@@ -22,6 +22,7 @@ export function WithdrawButton({
     const { format } = useDates();
     const [askedAt, setAskedAt] = useState<number>();
     const withdrawal = useWithdrawDispute(disputeId);
+    if (withdrawal.isSuccess) return null;
     return (
         <>
             <Button

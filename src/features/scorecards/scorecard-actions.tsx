@@ -78,7 +78,7 @@ export function ScorecardActions({
                     ]}
                 />
             </div>
-            {isDeleting && (
+            {isDeleting && !deletion.isSuccess && (
                 <ConfirmDialog
                     destructive
                     title="¿Está seguro?"

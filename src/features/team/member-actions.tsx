@@ -27,7 +27,10 @@ function DeleteDialog({
             busy={deletion.isPending}
             onConfirm={() =>
                 deletion.mutateAsync(member["Employee ID"]).then(
-                    () => announceSuccess("delete"),
+                    () => {
+                        announceSuccess("delete");
+                        onClose();
+                    },
                     () => announceFailure("delete"),
                 )
             }

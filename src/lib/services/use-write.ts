@@ -10,7 +10,7 @@ import type { ApiError } from "./http";
 export const EVERY_QUERY: QueryKey = [];
 
 /** A dialog is locked while its write is pending, so reads that fail must not prolong that. */
-const LONGEST_RELOAD_MS = 3000;
+const LONGEST_RELOAD_MS = 10_000;
 
 /** A conflict, no answer, or a proxy's word that it got none. */
 const STATUSES_THAT_OUTDATE = [409, null, 502, 504];

@@ -58,6 +58,8 @@ export async function loadDraft(owner: DraftOwner): Promise<Draft | null> {
  */
 export class DraftKeeper {
     state: DraftState;
+    /** What a form that opened now would resume. */
+    latest: Draft | null;
     private listener: (() => void) | undefined;
     private readonly clock: ActiveClock;
     private sheet: Sheet | undefined;
@@ -69,6 +71,7 @@ export class DraftKeeper {
         resumed: Draft | null,
     ) {
         this.clock = new ActiveClock(resumed?.active_seconds ?? 0);
+        this.latest = resumed;
         this.state = resumed ? "saving" : "none";
     }
 
@@ -108,11 +111,14 @@ export class DraftKeeper {
         this.report("saving");
         clearTimeout(this.pause);
         this.pause = window.setTimeout(() => this.send(), TYPING_PAUSE_MS);
-        const unsent: Draft = {
+        this.latest = {
             ...draftOf(sheet, this.clock.seconds),
             scorecard: sheet.scorecard,
         };
-        localStorage.setItem(storageKey(this.owner), JSON.stringify(unsent));
+        localStorage.setItem(
+            storageKey(this.owner),
+            JSON.stringify(this.latest),
+        );
     }
 
     send(): void {
@@ -139,6 +145,7 @@ export class DraftKeeper {
     /** Stops saving, as after a submit, which removes the server's draft itself. */
     forget(): void {
         this.sheet = undefined;
+        this.latest = null;
         this.report("none");
         localStorage.removeItem(storageKey(this.owner));
     }

@@ -14,17 +14,16 @@ export function VoidButton({
     audit: Audit;
 }): ReactNode {
     const [isAsking, setIsAsking] = useState(false);
-    const { mutateAsync, isPending } = useVoidAudit(id);
+    const { mutateAsync, isPending, isSuccess } = useVoidAudit(id);
 
     function confirm(reason: string): void {
-        mutateAsync({ reason, revision }).then(
-            () =>
-                toast({
-                    title: "Audit voided",
-                    description: "The conversation is pending again.",
-                }),
-            toastFailure("Error voiding audit"),
-        );
+        mutateAsync({ reason, revision }).then(() => {
+            toast({
+                title: "Audit voided",
+                description: "The conversation is pending again.",
+            });
+            setIsAsking(false);
+        }, toastFailure("Error voiding audit"));
     }
 
     return (
@@ -33,6 +32,7 @@ export function VoidButton({
                 variant="danger"
                 size="sm"
                 icon={<Ban />}
+                disabled={isSuccess}
                 onClick={() => setIsAsking(true)}>
                 Void
             </Button>

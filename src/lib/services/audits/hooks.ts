@@ -90,9 +90,15 @@ export function useSubmitAudit(
 }
 
 export function useAmendAudit(auditId: number): Write<Audit, AuditAmendment> {
-    return useWrite(EVERY_QUERY, (body) =>
-        request<Audit>(`/audits/${auditId}/amend`, { method: "POST", body }),
-    );
+    const client = useQueryClient();
+    return useWrite(EVERY_QUERY, async (body) => {
+        const audit = await request<Audit>(`/audits/${auditId}/amend`, {
+            method: "POST",
+            body,
+        });
+        client.setQueryData(auditKey(audit.conversation_id), audit);
+        return audit;
+    });
 }
 
 export function useVoidAudit(auditId: number): Write<Audit, AuditVoiding> {

@@ -15,7 +15,7 @@ import type {
 
 import { conversationRoute } from "../conversations/fetch";
 import { request } from "../http";
-import { thenReload, type Write } from "../use-write";
+import type { Write } from "../use-write";
 
 export function useQueueProgress(): UseQueryResult<QueueProgress> {
     return useQuery({
@@ -51,6 +51,6 @@ export function useSkipConversation(
                 method: "POST",
                 body,
             }),
-        onSettled: thenReload(useRefreshQueues()),
+        onSuccess: useRefreshQueues(),
     });
 }

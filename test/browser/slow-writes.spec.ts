@@ -87,9 +87,10 @@ test("a form takes no input while it is sent, and gets the focus back if it is r
         .getByRole("dialog")
         .getByRole("textbox", { name: /^Email/ });
     const send = () =>
-        holdRequest(page, "PATCH", "**/team/7", () =>
-            page.keyboard.press("Enter"),
-        );
+        holdRequest(page, "PATCH", "**/team/7", async () => {
+            await expect(button(page, "Update")).toBeEnabled();
+            await page.keyboard.press("Enter");
+        });
 
     await pay.fill("2500");
     const save = await send();

@@ -56,6 +56,14 @@ export async function actOnBatch(
     const { db } = ctx;
     if (action === "cancel")
         await changeChecks(db, id, "waiting", sql`DELETE FROM ai_checks`);
+    // Before the batch goes on, or other checks would take their places.
+    if (action === "retry-failed" && getBatch(ctx, id).failed > 0)
+        await changeChecks(
+            db,
+            id,
+            "failed",
+            sql`UPDATE ai_checks SET stage = 'waiting', error = NULL`,
+        );
     await db.transact(() => {
         if (getBatch(ctx, id).state !== "finished" && action === "dismiss")
             throw new Refusal("conflict", "El lote aún no ha terminado.");
@@ -64,11 +72,4 @@ export async function actOnBatch(
         );
         recordActivity(ctx, "ai-batch", id, SUMMARIES[action]);
     });
-    if (action === "retry-failed")
-        await changeChecks(
-            db,
-            id,
-            "failed",
-            sql`UPDATE ai_checks SET stage = 'waiting', error = NULL`,
-        );
 }

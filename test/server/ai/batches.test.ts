@@ -128,6 +128,21 @@ test("ten failures in a row pause a batch until it is resumed or retried", async
     expect(listBatches(world.ctx)).toEqual([]);
 });
 
+test("a paused batch goes on only once its failed checks are back in line", async ({
+    world,
+    auditor,
+}) => {
+    const { id } = await batchOf(world, 25);
+    auditor.answer = answering(503);
+    await runChecks(world.ctx, { ...auditor.config, concurrency: 1 });
+
+    const retried = actOnBatch(world.ctx, { id, action: "retry-failed" });
+    while (getBatch(world.ctx, id).state === "paused")
+        await new Promise(setImmediate);
+    expect(getBatch(world.ctx, id).failed).toBe(0);
+    await retried;
+});
+
 test("only new conversations whose own scorecard asks for it are checked on import", async ({
     world,
     auditor,

@@ -43,10 +43,10 @@ function inTurn(
 /** The server's draft or this browser's unsent one. Active time tells the later, since it only grows. */
 export async function loadDraft(owner: DraftOwner): Promise<Draft | null> {
     await earlierWrites(owner);
-    const saved = await fetchDraft(owner.route);
     const unsent = JSON.parse(
         localStorage.getItem(storageKey(owner)) ?? "null",
     ) as Draft | null;
+    const saved = await fetchDraft(owner.route);
     return unsent && unsent.active_seconds >= (saved?.active_seconds ?? 0)
         ? unsent
         : saved;
